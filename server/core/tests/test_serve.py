@@ -2,9 +2,10 @@ import signal
 
 import pytest
 
-from core.management.commands.serve import install_signal_handlers
+from core.management.commands.serve import build_commands, install_signal_handlers
 
 SIGNALS = [signal.SIGINT, signal.SIGTERM, signal.SIGHUP]
+MALLOC_THRESHOLD_NAMES = ["MALLOC_MMAP_THRESHOLD_", "MALLOC_TRIM_THRESHOLD_"]
 
 
 @pytest.fixture(autouse=True)
@@ -31,3 +32,20 @@ def test_sighup_stays_ignored_under_nohup():
     install_signal_handlers()
 
     assert signal.getsignal(signal.SIGHUP) == signal.SIG_IGN
+
+
+@pytest.mark.parametrize("name", MALLOC_THRESHOLD_NAMES)
+def test_malloc_threshold_in_the_environment_applies_to_every_role(monkeypatch, name):
+    monkeypatch.setenv(name, "131072")
+
+    for command in build_commands().values():
+        assert [argument for argument in command if argument.startswith(name)] == [f"{name}=131072"]
+
+
+def test_unset_malloc_threshold_has_the_default_of_its_role(monkeypatch):
+    monkeypatch.delenv("MALLOC_TRIM_THRESHOLD_", raising=False)
+
+    commands = build_commands()
+
+    assert f"MALLOC_TRIM_THRESHOLD_={8 * 2**20}" in commands["web"]
+    assert f"MALLOC_TRIM_THRESHOLD_={48 * 2**20}" in commands["worker"]

@@ -25,12 +25,12 @@ env = Env()
 
 def build_python_command(*, max_heap_block_mebibytes: int, max_free_mebibytes: int) -> list[str]:
     """Run Python with glibc's thresholds for reusing freed memory. Above either one, it is returned to the kernel."""
-    return [
-        "env",
-        f"MALLOC_MMAP_THRESHOLD_={max_heap_block_mebibytes * 2**20}",
-        f"MALLOC_TRIM_THRESHOLD_={max_free_mebibytes * 2**20}",
-        sys.executable,
-    ]
+    default_thresholds = {
+        "MALLOC_MMAP_THRESHOLD_": max_heap_block_mebibytes * 2**20,
+        "MALLOC_TRIM_THRESHOLD_": max_free_mebibytes * 2**20,
+    }
+    assignments = [f"{name}={os.environ.get(name, default)}" for name, default in default_thresholds.items()]
+    return ["env", *assignments, sys.executable]
 
 
 def build_web_command() -> list[str]:
