@@ -8,8 +8,7 @@ import { useUploadChanges } from './useUploadChanges';
 
 function describeSuccess(uploads: QueuedUpload[]): string {
     const singleSubject = uploads[0].isVideo ? 'Video' : 'Photo';
-    const outcome = uploads.some(isProcessing) ? 'being prepared for viewing.' : 'optimized successfully!';
-    return `${uploads.length > 1 ? formatUploadCount(uploads) : singleSubject} uploaded and ${outcome}`;
+    return `${uploads.length > 1 ? formatUploadCount(uploads) : singleSubject} uploaded and optimized successfully!`;
 }
 
 /** Show one success toast for each batch of chosen files, and each distinct problem once. The camera has its own. */
@@ -32,13 +31,16 @@ export function useUploadNotices(): void {
         if (!upload.isPersistent && previousUpload.isPersistent && !isUnavailable(upload)) {
             showOnce(showInfo, 'Keep this page open', KEEP_OPEN_REASON);
         }
-        const newItem = previousUpload.item ? undefined : upload.item;
-        if (newItem && newItem.status !== 'failed' && upload.source === 'library') {
+        // An item has a URL once it can be viewed. Until then, its processing can still fail.
+        if (upload.item?.url && !previousUpload.item?.url && upload.source === 'library') {
             confirmedUploads.current.push(upload);
         }
 
         const uploads = uploadQueue.repository.getUploads();
-        if (confirmedUploads.current.length > 0 && !uploads.some(isAwaitingItem)) {
+        // Processed files share one toast. A transcode can take minutes, so the other files do not wait for it.
+        const isBatchPending =
+            uploads.some(isAwaitingItem) || (isProcessing(previousUpload) && uploads.some(isProcessing));
+        if (confirmedUploads.current.length > 0 && !isBatchPending) {
             showSuccess('Upload Successful', describeSuccess(confirmedUploads.current));
             confirmedUploads.current = [];
         }
