@@ -16,7 +16,8 @@ vi.mock('../services/socket');
 const PROCESSING_ITEM = { id: 'item-1', name: 'clip.mp4', status: 'processing', url: null };
 const FAILED_ITEM = { ...PROCESSING_ITEM, status: 'failed' };
 const PUBLISHED_ITEM = { ...PROCESSING_ITEM, status: 'published', url: '/media/clip.mp4' };
-const FAILURE_MESSAGE = "We couldn't prepare clip.mp4 for viewing. The file seems to be damaged. It didn't use a shot.";
+const FAILURE_MESSAGE =
+    "We couldn't prepare clip.mp4 for viewing. Add it again, or try another copy. It didn't use a shot.";
 const UPLOAD = createUpload({ stage: 'complete', item: PROCESSING_ITEM });
 
 const store = createIndexedDbStore();
@@ -44,7 +45,7 @@ const waitForEmptyStore = () => waitFor(async () => expect(await store.listUploa
 
 afterEach(() => act(() => uploadQueue.removeUploads([UPLOAD])));
 
-test('a failure shows a toast with the file name and the reason', async () => {
+test('a failure shows a toast with the file name and what to do next', async () => {
     const { onMessage } = await completeUpload();
 
     onMessage({ type: 'item.updated', item: FAILED_ITEM });

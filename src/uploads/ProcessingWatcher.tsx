@@ -28,7 +28,8 @@ const ProcessingWatcher: FC<ProcessingWatcherProps> = ({ upload }) => {
 
     const recordResult = (item: Item) => {
         if (item.status === 'failed') {
-            const refusalMessage = describeProcessingFailure(item) + (upload.eventId ? " It didn't use a shot." : '');
+            const refundNote = upload.eventId ? " It didn't use a shot." : '';
+            const refusalMessage = `${describeProcessingFailure(item)} Add it again, or try another copy.${refundNote}`;
             void uploadQueue.repository.updateUpload(upload, () => ({
                 stage: 'unavailable',
                 item: undefined,
