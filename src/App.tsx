@@ -1,9 +1,10 @@
-import { lazy, type FC } from 'react';
+import type { FC } from 'react';
 import { BrowserRouter, Route, Routes } from 'react-router-dom';
 
 import AppProviders from './AppProviders';
 import { seedInitialData } from './events/guest/initialData';
 import RootLayout from './layouts/RootLayout';
+import { lazyPage } from './lazyWithRetry';
 import { startLeaveGuard } from './leaveGuard';
 import GuestPage from './pages/GuestPage';
 import { startReporting } from './reporting/startReporting';
@@ -11,7 +12,7 @@ import { createStore } from './store';
 import UploadQueueStarter from './uploads/UploadQueueStarter';
 
 // Most visitors are guests on a slow connection, so the entry chunk has their page and nothing of the other routes.
-const AppRoutes = lazy(() => import('./routes'));
+const AppRoutes = lazyPage(() => import('./routes'));
 
 startReporting();
 startLeaveGuard();

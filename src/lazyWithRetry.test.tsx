@@ -2,7 +2,7 @@ import { act, fireEvent, render, screen } from '@testing-library/react';
 import { Suspense } from 'react';
 import { afterEach, beforeEach, expect, test, vi } from 'vitest';
 
-import { lazyWithRetry } from './lazyWithRetry';
+import { lazyPage, lazyWithRetry } from './lazyWithRetry';
 import { stubDialogMethods } from './testing/stubDialogMethods';
 
 const VIEWER_MODULE = { default: () => 'Viewer' };
@@ -13,9 +13,9 @@ function setOnline(isOnline) {
 }
 
 /** Render a component whose import fails, and return the mock of that import. */
-async function renderFailedImport(props = { onClose: vi.fn() }) {
+async function renderFailedImport(props = { onClose: vi.fn() }, createLazyComponent = lazyWithRetry) {
     const importModule = vi.fn().mockRejectedValue(new TypeError('Failed to fetch dynamically imported module'));
-    const Viewer = lazyWithRetry(importModule);
+    const Viewer = createLazyComponent(importModule);
     await act(async () =>
         render(
             <Suspense>
@@ -82,4 +82,19 @@ test('a component without onClose has no dialog', async () => {
     await renderFailedImport({});
 
     expect(document.body).toHaveTextContent(/^Gallery$/);
+});
+
+test('a page whose import fails offline says so', async () => {
+    await renderFailedImport({}, lazyPage);
+
+    expect(screen.getByRole('alert')).toHaveTextContent("You're Offline");
+});
+
+test('Retry imports a page again', async () => {
+    const importModule = await renderFailedImport({}, lazyPage);
+    importModule.mockResolvedValue(VIEWER_MODULE);
+
+    await act(async () => fireEvent.click(screen.getByText('Retry')));
+
+    expect(screen.getByText('Viewer')).toBeVisible();
 });

@@ -1,44 +1,45 @@
-import { lazy, type FC } from 'react';
+import type { FC } from 'react';
 import { Route, Routes } from 'react-router-dom';
 
+import { lazyPage } from './lazyWithRetry';
 import RequireSignIn from './RequireSignIn';
 // Loaded with these routes, so that a toast can report a connection that drops before the service worker is ready.
 import './ToastStack';
 
-const AccountLayout = lazy(() => import('./layouts/AccountLayout'));
-const PublicLayout = lazy(() => import('./layouts/PublicLayout'));
-const SharedItemLayout = lazy(() => import('./layouts/SharedItemLayout'));
+const AccountLayout = lazyPage(() => import('./layouts/AccountLayout'));
+const PublicLayout = lazyPage(() => import('./layouts/PublicLayout'));
+const SharedItemLayout = lazyPage(() => import('./layouts/SharedItemLayout'));
 
-const AdminPage = lazy(() => import('./pages/AdminPage'));
-const AiFeaturesPage = lazy(() => import('./pages/AiFeaturesPage'));
-const AnalyticsPage = lazy(() => import('./pages/AnalyticsPage'));
-const ApiDocsPage = lazy(() => import('./pages/ApiDocsPage'));
-const AuthPage = lazy(() => import('./pages/AuthPage'));
-const CameraPage = lazy(() => import('./pages/CameraPage'));
-const DashboardPage = lazy(() => import('./pages/DashboardPage'));
-const DemoPage = lazy(() => import('./pages/DemoPage'));
-const EmailConfirmedPage = lazy(() => import('./pages/EmailConfirmedPage'));
-const EventPage = lazy(() => import('./pages/EventPage'));
-const EventPrintPage = lazy(() => import('./pages/EventPrintPage'));
-const EventsPage = lazy(() => import('./pages/EventsPage'));
-const FeaturesPage = lazy(() => import('./pages/FeaturesPage'));
-const GalleryPage = lazy(() => import('./pages/GalleryPage'));
-const HomePage = lazy(() => import('./pages/HomePage'));
-const InvitationPage = lazy(() => import('./pages/InvitationPage'));
-const JoinPage = lazy(() => import('./pages/JoinPage'));
-const LandingPage = lazy(() => import('./pages/LandingPage'));
-const NotFoundPage = lazy(() => import('./pages/NotFoundPage'));
-const PaymentPage = lazy(() => import('./pages/PaymentPage'));
-const PaymentCancelledPage = lazy(() => import('./pages/PaymentCancelledPage'));
-const PaymentSuccessPage = lazy(() => import('./pages/PaymentSuccessPage'));
-const PremiumPage = lazy(() => import('./pages/PremiumPage'));
-const PricingPage = lazy(() => import('./pages/PricingPage'));
-const PrivacyPage = lazy(() => import('./pages/PrivacyPage'));
-const SettingsPage = lazy(() => import('./pages/SettingsPage'));
-const SharedItemPage = lazy(() => import('./pages/SharedItemPage'));
-const SlideshowPage = lazy(() => import('./pages/SlideshowPage'));
-const SupportPage = lazy(() => import('./pages/SupportPage'));
-const TimelinePlaybackPage = lazy(() => import('./pages/TimelinePlaybackPage'));
+const AdminPage = lazyPage(() => import('./pages/AdminPage'));
+const AiFeaturesPage = lazyPage(() => import('./pages/AiFeaturesPage'));
+const AnalyticsPage = lazyPage(() => import('./pages/AnalyticsPage'));
+const ApiDocsPage = lazyPage(() => import('./pages/ApiDocsPage'));
+const AuthPage = lazyPage(() => import('./pages/AuthPage'));
+const CameraPage = lazyPage(() => import('./pages/CameraPage'));
+const DashboardPage = lazyPage(() => import('./pages/DashboardPage'));
+const DemoPage = lazyPage(() => import('./pages/DemoPage'));
+const EmailConfirmedPage = lazyPage(() => import('./pages/EmailConfirmedPage'));
+const EventPage = lazyPage(() => import('./pages/EventPage'));
+const EventPrintPage = lazyPage(() => import('./pages/EventPrintPage'));
+const EventsPage = lazyPage(() => import('./pages/EventsPage'));
+const FeaturesPage = lazyPage(() => import('./pages/FeaturesPage'));
+const GalleryPage = lazyPage(() => import('./pages/GalleryPage'));
+const HomePage = lazyPage(() => import('./pages/HomePage'));
+const InvitationPage = lazyPage(() => import('./pages/InvitationPage'));
+const JoinPage = lazyPage(() => import('./pages/JoinPage'));
+const LandingPage = lazyPage(() => import('./pages/LandingPage'));
+const NotFoundPage = lazyPage(() => import('./pages/NotFoundPage'));
+const PaymentPage = lazyPage(() => import('./pages/PaymentPage'));
+const PaymentCancelledPage = lazyPage(() => import('./pages/PaymentCancelledPage'));
+const PaymentSuccessPage = lazyPage(() => import('./pages/PaymentSuccessPage'));
+const PremiumPage = lazyPage(() => import('./pages/PremiumPage'));
+const PricingPage = lazyPage(() => import('./pages/PricingPage'));
+const PrivacyPage = lazyPage(() => import('./pages/PrivacyPage'));
+const SettingsPage = lazyPage(() => import('./pages/SettingsPage'));
+const SharedItemPage = lazyPage(() => import('./pages/SharedItemPage'));
+const SlideshowPage = lazyPage(() => import('./pages/SlideshowPage'));
+const SupportPage = lazyPage(() => import('./pages/SupportPage'));
+const TimelinePlaybackPage = lazyPage(() => import('./pages/TimelinePlaybackPage'));
 
 /** Every route but the guest view's, which is in App.tsx. */
 const AppRoutes: FC = () => (

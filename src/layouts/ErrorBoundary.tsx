@@ -37,13 +37,12 @@ class ErrorBoundary extends Component<ErrorBoundaryProps, ErrorBoundaryState> {
         if (!this.state.hasError) {
             return this.props.children;
         }
-        // Both buttons load the document again, which also recovers from a lazy chunk that a deployment removed.
         return (
             <main>
                 <PageMessage
                     illustration={<ErrorOutlineIcon color="error" sx={{ fontSize: 80 }} />}
                     title="Oops! Something went wrong"
-                    description="The error has been logged. If your connection dropped or the app was just updated, reloading the page will fix it."
+                    description="The error has been logged. Please reload the page."
                 >
                     <Button variant="contained" size="large" onClick={() => location.reload()}>
                         Reload Page

@@ -1,6 +1,5 @@
 import { screen } from '@testing-library/react';
 import userEvent from '@testing-library/user-event';
-import { lazy } from 'react';
 import { Link, Route, Routes } from 'react-router-dom';
 import { beforeEach, expect, test, vi } from 'vitest';
 
@@ -9,8 +8,10 @@ import { mockApi } from '../testing/mockApi';
 import { renderWithProviders } from '../testing/renderWithProviders';
 import RootLayout from './RootLayout';
 
-const chunkError = new TypeError('Failed to fetch dynamically imported module');
-const MissingPage = lazy(() => Promise.reject(chunkError));
+const renderError = new TypeError('The page failed to render.');
+const BrokenPage = () => {
+    throw renderError;
+};
 
 const clickLink = (name) => userEvent.click(screen.getByRole('link', { name }));
 
@@ -23,10 +24,10 @@ beforeEach(() => {
         <>
             <Link to="/other">Other path</Link>
             <Link to="?item=1">Same path</Link>
-            <Link to="/missing">Missing chunk</Link>
+            <Link to="/broken">Broken page</Link>
             <RootLayout>
                 <Routes>
-                    <Route path="missing" element={<MissingPage />} />
+                    <Route path="broken" element={<BrokenPage />} />
                     <Route path="*" element={<CurrentPath />} />
                 </Routes>
             </RootLayout>
@@ -43,15 +44,15 @@ test.each([
     expect(scrollTo).toHaveBeenCalledTimes(expectedCount);
 });
 
-test('a chunk that fails to load is reported and offers a reload', async () => {
-    await clickLink('Missing chunk');
+test('a render error is reported and offers a reload', async () => {
+    await clickLink('Broken page');
 
     expect(await screen.findByRole('button', { name: 'Reload Page' })).toBeVisible();
-    expect(reportError).toHaveBeenCalledExactlyOnceWith(chunkError);
+    expect(reportError).toHaveBeenCalledExactlyOnceWith(renderError);
 });
 
 test('navigating to another path clears the error screen', async () => {
-    await clickLink('Missing chunk');
+    await clickLink('Broken page');
     await screen.findByRole('heading', { name: 'Oops! Something went wrong' });
 
     await clickLink('Other path');

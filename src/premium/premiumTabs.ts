@@ -1,6 +1,7 @@
-import { lazy, type ComponentType } from 'react';
+import type { ComponentType } from 'react';
 
 import type { Feature } from '../hooks/useSubscription';
+import { lazyPage } from '../lazyWithRetry';
 import LensStudio from '../lenses/LensStudio';
 
 interface PremiumTab {
@@ -16,19 +17,19 @@ export const PREMIUM_TABS: PremiumTab[] = [
     {
         id: 'collaborative',
         label: 'Collaborative',
-        Panel: lazy(() => import('./canvas/CanvasTab')),
-        gate: { feature: 'canvas', Preview: lazy(() => import('./canvas/CanvasPreview')) },
+        Panel: lazyPage(() => import('./canvas/CanvasTab')),
+        gate: { feature: 'canvas', Preview: lazyPage(() => import('./canvas/CanvasPreview')) },
     },
     {
         id: 'memories',
         label: 'AI Memories',
-        Panel: lazy(() => import('./memories/MemoriesTab')),
-        gate: { feature: 'memories', Preview: lazy(() => import('./memories/MemoriesPreview')) },
+        Panel: lazyPage(() => import('./memories/MemoriesTab')),
+        gate: { feature: 'memories', Preview: lazyPage(() => import('./memories/MemoriesPreview')) },
     },
     {
         id: 'audio',
         label: 'Audio Collages',
-        Panel: lazy(() => import('./audio/AudioCollagesTab')),
-        gate: { feature: 'audio_collages', Preview: lazy(() => import('./audio/AudioCollagesPreview')) },
+        Panel: lazyPage(() => import('./audio/AudioCollagesTab')),
+        gate: { feature: 'audio_collages', Preview: lazyPage(() => import('./audio/AudioCollagesPreview')) },
     },
 ];

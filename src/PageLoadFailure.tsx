@@ -1,0 +1,34 @@
+import type { FC } from 'react';
+import ErrorOutlineIcon from '@mui/icons-material/ErrorOutline';
+import Button from '@mui/material/Button';
+
+import EmptyState from './EmptyState';
+import { useIsOnline } from './hooks/useIsOnline';
+
+interface PageLoadFailureProps {
+    onRetry: () => void;
+}
+
+/** Stands in for a page whose code has not loaded. */
+const PageLoadFailure: FC<PageLoadFailureProps> = ({ onRetry }) => {
+    const isOnline = useIsOnline();
+
+    // Only a reload recovers if a deployment removed the chunk, but offline it would open the browser's error page.
+    return (
+        <div role="alert">
+            <EmptyState
+                icon={ErrorOutlineIcon}
+                title={isOnline ? "Couldn't Open This" : "You're Offline"}
+                description={
+                    isOnline ? 'Check your connection, or reload the page.' : 'This will open when you reconnect.'
+                }
+            >
+                <Button variant="outlined" onClick={isOnline ? () => location.reload() : onRetry}>
+                    {isOnline ? 'Reload Page' : 'Retry'}
+                </Button>
+            </EmptyState>
+        </div>
+    );
+};
+
+export default PageLoadFailure;
