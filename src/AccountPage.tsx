@@ -19,7 +19,10 @@ interface AccountPageProps {
 /** The root element of every page inside AccountLayout. */
 const AccountPage: FC<AccountPageProps> = ({ title, isFullBleed, isLoading, children }) => {
     const setPageTitle = use(SetPageTitleContext);
-    useLayoutEffect(() => setPageTitle(title), [setPageTitle, title]);
+    useLayoutEffect(() => {
+        setPageTitle(title);
+        return () => setPageTitle('');
+    }, [setPageTitle, title]);
 
     const display = isLoading ? 'none' : 'flex';
 
