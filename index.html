@@ -9,9 +9,52 @@
         <link rel="icon" type="image/svg+xml" href="/logo.svg" />
         <link rel="apple-touch-icon" href="/icons/apple-touch-icon.png" />
         <title>Crowdroll</title>
+        <style>
+            /* A delayed animation reveals the notice, because no script may have loaded. Colours follow src/theme.ts. */
+            #startup-notice {
+                position: fixed;
+                inset: auto 16px 24px;
+                max-width: 360px;
+                margin: auto;
+                padding: 24px;
+                border-radius: 4px;
+                background: #314049;
+                color: #fff;
+                font:
+                    1rem/1.5 system-ui,
+                    sans-serif;
+                text-align: center;
+                visibility: hidden;
+                animation: reveal-startup-notice 0s 8s forwards;
+            }
+            #startup-notice p {
+                margin: 4px 0 16px;
+            }
+            #startup-notice :is(a, button) {
+                display: inline-block;
+                padding: 10px 24px;
+                border: 0;
+                border-radius: 4px;
+                background: #4cc2ff;
+                color: #000;
+                font: inherit;
+                text-decoration: none;
+                cursor: pointer;
+            }
+            @keyframes reveal-startup-notice {
+                to {
+                    visibility: visible;
+                }
+            }
+        </style>
     </head>
     <body>
         <div id="root"></div>
+        <div id="startup-notice" role="alert">
+            <strong>This page hasn't loaded yet</strong>
+            <p>Check your connection, then try again.</p>
+            <a href="">Try Again</a>
+        </div>
         <script type="module" src="/src/index.tsx"></script>
     </body>
 </html>

@@ -9,12 +9,14 @@ import { registerServiceWorker } from './pwa/registerServiceWorker';
 function renderApp(container: HTMLElement): void {
     // The renderer is the largest chunk and arrives last. With a static import, no module would run until then.
     import('react-dom/client').then(
-        ({ createRoot }) =>
+        ({ createRoot }) => {
+            document.getElementById('startup-notice')?.remove();
             createRoot(container).render(
                 <StrictMode>
                     <App />
                 </StrictMode>,
-            ),
+            );
+        },
         () => setTimeout(() => renderApp(container), IMPORT_RETRY_INTERVAL_MS),
     );
 }
