@@ -23,7 +23,7 @@ from administration.serializers import (
 from administration.services import create_grant
 from administration.support import send_support_request
 from billing.services import confirm_transfer
-from core.validation import validate_input
+from core.validation import validate_input, validate_query
 
 
 class AdminView(APIView):
@@ -41,7 +41,7 @@ class AnalyticsView(AdminView):
 class UserListView(AdminView):
     @extend_schema(operation_id="list_users", parameters=[AdminUserQuerySerializer], responses=AdminUserPageSerializer)
     def get(self, request: Request) -> Response:
-        values = validate_input(AdminUserQuerySerializer, request.query_params)
+        values = validate_query(AdminUserQuerySerializer, request)
         return Response(AdminUserPageSerializer(selectors.get_user_page(**values)).data)
 
 
@@ -60,7 +60,7 @@ class TransferListView(AdminView):
         operation_id="list_transfers", parameters=[AdminSearchSerializer], responses=AdminTransferListSerializer
     )
     def get(self, request: Request) -> Response:
-        values = validate_input(AdminSearchSerializer, request.query_params)
+        values = validate_query(AdminSearchSerializer, request)
         return Response(AdminTransferListSerializer(selectors.list_transfers(**values)).data)
 
 

@@ -22,7 +22,7 @@ from analytics.serializers import (
 )
 from analytics.site_selectors import get_site_statistics
 from analytics.visits import record_visit
-from core.validation import validate_input
+from core.validation import validate_input, validate_query
 from events.access import require_moderator, require_participant
 
 
@@ -43,7 +43,7 @@ class AccountAnalyticsView(APIView):
         responses=AccountAnalyticsSerializer,
     )
     def get(self, request: Request) -> Response:
-        values = validate_input(AccountAnalyticsQuerySerializer, request.query_params)
+        values = validate_query(AccountAnalyticsQuerySerializer, request)
         return Response(AccountAnalyticsSerializer(get_account_analytics(user=require_user(request), **values)).data)
 
 
@@ -53,7 +53,7 @@ class UsageSummaryView(APIView):
         operation_id="get_usage_summary", parameters=[TimeZoneQuerySerializer], responses=UsageSummarySerializer
     )
     def get(self, request: Request) -> Response:
-        values = validate_input(TimeZoneQuerySerializer, request.query_params)
+        values = validate_query(TimeZoneQuerySerializer, request)
         return Response(UsageSummarySerializer(get_usage_summary(user=require_user(request), **values)).data)
 
 

@@ -1,5 +1,7 @@
+from functools import cache
 from typing import Any
 
+from rest_framework.request import Request
 from rest_framework.serializers import Serializer
 
 
@@ -8,3 +10,14 @@ def validate_input(serializer_class: type[Serializer], data: Any, **options: Any
     serializer = serializer_class(data=data, **options)
     serializer.is_valid(raise_exception=True)
     return serializer.validated_data
+
+
+@cache
+def get_shared_serializer(serializer_class: type[Serializer]) -> Serializer:
+    """A new serializer copies its fields, which takes longer than validating a query string."""
+    return serializer_class()
+
+
+def validate_query(serializer_class: type[Serializer], request: Request) -> dict[str, Any]:
+    """Like validate_input, for the query string. Requests share one instance, so the class must store no state."""
+    return get_shared_serializer(serializer_class).run_validation(request.query_params)

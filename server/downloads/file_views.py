@@ -10,7 +10,7 @@ from rest_framework.permissions import AllowAny
 from rest_framework.request import Request
 from rest_framework.views import APIView
 
-from core.validation import validate_input
+from core.validation import validate_query
 from downloads import services
 from downloads.access import require_gallery_access
 from downloads.csv_export import build_csv_entry
@@ -39,7 +39,7 @@ class FileView(APIView):
 class ItemDownloadView(FileView):
     @extend_schema(operation_id="download_item", parameters=[DownloadQuerySerializer], responses={302: None})
     def get(self, request: Request, item_id: UUID) -> HttpResponseBase:
-        values = validate_input(DownloadQuerySerializer, request.query_params)
+        values = validate_query(DownloadQuerySerializer, request)
         access = require_visible_item(request, item_id)
         return HttpResponseRedirect(services.issue_download_url(access=access, **values))
 
@@ -50,7 +50,7 @@ class AccountArchiveView(FileView):
     )
     def get(self, request: Request, event_id: UUID | None = None) -> HttpResponseBase:
         gallery = require_gallery_access(request, event_id)
-        items = filter_archive_items(gallery.items, **validate_input(ArchiveFilterSerializer, request.query_params))
+        items = filter_archive_items(gallery.items, **validate_query(ArchiveFilterSerializer, request))
         plan = services.prepare_archive_download(items=items, rights=gallery.rights)
         return build_zip_response(request, plan, build_archive_name(gallery.title, "photos"))
 
@@ -66,7 +66,7 @@ class EventExportView(FileView):
         participant = require_moderator(request, event_id)
         event = participant.event
         require_feature(event.host_id, Feature.CSV_EXPORT)
-        filters = validate_input(ArchiveFilterSerializer, request.query_params)
+        filters = validate_query(ArchiveFilterSerializer, request)
         items = filter_archive_items(get_visible_items(participant), **filters)
         item_plan = services.prepare_archive_download(items=items, rights=get_download_rights(participant))
         entries = item_plan.read_entries_by_item_id()

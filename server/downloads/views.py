@@ -11,7 +11,7 @@ from rest_framework.request import Request
 from rest_framework.response import Response
 from rest_framework.views import APIView
 
-from core.validation import validate_input
+from core.validation import validate_input, validate_query
 from downloads import services
 from downloads.access import require_gallery_access
 from downloads.planning import compute_archive_totals
@@ -35,7 +35,7 @@ class ArchiveSummaryView(APIView):
         operation_id="get_archive_summary", parameters=[ArchiveQuerySerializer], responses=ArchiveSummarySerializer
     )
     def get(self, request: Request) -> Response:
-        filters = validate_input(ArchiveQuerySerializer, request.query_params)
+        filters = validate_query(ArchiveQuerySerializer, request)
         filters.setdefault("created_before", timezone.now())
         event_id = filters.pop("event_id", None)
         gallery = require_gallery_access(request, event_id)
@@ -72,7 +72,7 @@ class ArchiveFileListView(APIView):
     )
     def get(self, request: Request) -> Response:
         """List a page of the archive's files, for saving them through the share sheet."""
-        filters = validate_input(ArchiveFileQuerySerializer, request.query_params)
+        filters = validate_query(ArchiveFileQuerySerializer, request)
         cursor = filters.pop("cursor", "")
         gallery = require_gallery_access(request, filters.pop("event_id", None))
         plan, next_cursor = services.prepare_archive_page(

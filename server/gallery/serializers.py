@@ -6,7 +6,7 @@ from rest_framework import serializers
 from core.signed_urls import sign_media_urls
 from gallery.item_rows import ItemRow
 from gallery.models import MAX_CAPTION_LENGTH, FileType, GalleryItem, ItemStatus
-from gallery.pagination import MAX_CURSOR_LENGTH, PAGE_SIZE, ItemOrder
+from gallery.pagination import MAX_CURSOR_LENGTH, PAGE_SIZE, ItemOrder, ItemPage
 
 
 class ItemSerializer(serializers.Serializer):
@@ -64,6 +64,10 @@ class ItemSerializer(serializers.Serializer):
 class ItemPageSerializer(serializers.Serializer):
     results = ItemSerializer(many=True)
     next_cursor = serializers.CharField(allow_null=True, help_text="Null on the last page.")
+
+    def to_representation(self, page: ItemPage) -> dict[str, Any]:
+        # Written out because DRF would first copy the fields of this serializer.
+        return {"results": list(map(ItemSerializer().to_representation, page.results)), "next_cursor": page.next_cursor}
 
 
 class ItemPageQuerySerializer(serializers.Serializer):

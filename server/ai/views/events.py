@@ -11,7 +11,7 @@ from ai.event_highlights import get_event_highlights
 from ai.rate_limits import JOB_RATE_LIMIT
 from ai.selectors import get_event_analysis, get_suggested_items
 from ai.tasks import start_measurement_job
-from core.validation import validate_input
+from core.validation import validate_query
 from events.access import require_moderator
 from gallery.serializers import ItemPageQuerySerializer, ItemPageSerializer
 from gallery.views.lists import ItemListView
@@ -46,7 +46,7 @@ class EventHighlightsView(APIView):
     def get(self, request: Request, event_id: UUID) -> Response:
         """Return the best published photos among those measured, spread over participants and time."""
         moderator = require_moderator(request, event_id)
-        values = validate_input(serializers.EventHighlightQuerySerializer, request.query_params)
+        values = validate_query(serializers.EventHighlightQuerySerializer, request)
         results = get_event_highlights(moderator=moderator, **values)
         return Response(serializers.EventHighlightListSerializer({"results": results}).data)
 
@@ -61,5 +61,5 @@ class SuggestedItemListView(ItemListView):
     def get(self, request: Request, event_id: UUID) -> Response:
         """List the measured photos that look blurred or dark, or that have a better near-duplicate."""
         moderator = require_moderator(request, event_id)
-        values = validate_input(serializers.SuggestionQuerySerializer, request.query_params)
+        values = validate_query(serializers.SuggestionQuerySerializer, request)
         return self.build_page_response(get_suggested_items(moderator, **values))

@@ -11,7 +11,7 @@ from rest_framework.response import Response
 from rest_framework.views import APIView
 
 from accounts.access import require_user
-from core.validation import validate_input
+from core.validation import validate_input, validate_query
 from events.access import require_participant
 from gallery.access import get_viewer_key
 from gallery.models import InteractionKind
@@ -41,7 +41,7 @@ class LikedItemsView(APIView):
     @extend_schema(operation_id="get_liked_items", parameters=[ItemScopeSerializer], responses=LikedItemsSerializer)
     def get(self, request: Request) -> Response:
         """List the items that the caller has liked, in one event or among the account's own items."""
-        event_id = validate_input(ItemScopeSerializer, request.query_params).get("event_id")
+        event_id = validate_query(ItemScopeSerializer, request).get("event_id")
         if event_id:
             item_ids = get_liked_event_item_ids(require_participant(request, event_id))
         else:

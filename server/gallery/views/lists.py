@@ -12,7 +12,7 @@ from rest_framework.response import Response
 from rest_framework.views import APIView
 
 from accounts.access import require_user
-from core.validation import validate_input
+from core.validation import validate_query
 from events.access import require_moderator, require_participant
 from gallery.models import FileType, GalleryItem, ItemStatus
 from gallery.pagination import paginate_items, paginate_visible_items
@@ -40,7 +40,7 @@ class AccountItemFilterSerializer(ItemFilterSerializer):
 @method_decorator(conditional_page, name="dispatch")
 class ItemListView(APIView):
     def get_page_options(self) -> dict[str, Any]:
-        return validate_input(ItemPageQuerySerializer, self.request.query_params)
+        return validate_query(ItemPageQuerySerializer, self.request)
 
     def build_page_response(self, items: QuerySet[GalleryItem]) -> Response:
         return Response(ItemPageSerializer(paginate_items(items, **self.get_page_options())).data)
@@ -57,7 +57,7 @@ class EventItemListView(ItemListView):
     )
     def get(self, request: Request, event_id: UUID) -> Response:
         """List the event's items that the caller may see."""
-        filters = validate_input(EventItemFilterSerializer, request.query_params)
+        filters = validate_query(EventItemFilterSerializer, request)
         is_reported, is_deleted = filters.pop("is_reported"), filters.pop("is_deleted")
         viewer = require_moderator(request, event_id) if is_reported else require_participant(request, event_id)
         if is_reported:
@@ -79,6 +79,6 @@ class AccountItemListView(ItemListView):
     def get(self, request: Request) -> Response:
         """List the user's personal items and their own uploads to events."""
         user = require_user(request)
-        filters = validate_input(AccountItemFilterSerializer, request.query_params)
+        filters = validate_query(AccountItemFilterSerializer, request)
         items = get_deleted_account_items(user) if filters.pop("is_deleted") else get_account_items(user)
         return self.build_page_response(items.filter(**filters))

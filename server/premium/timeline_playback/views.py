@@ -5,7 +5,7 @@ from rest_framework.response import Response
 from rest_framework.views import APIView
 
 from accounts.access import require_user
-from core.validation import validate_input
+from core.validation import validate_query
 from events.access import require_participant
 from gallery.models import FileType
 from gallery.visibility import get_account_items
@@ -51,7 +51,7 @@ class TimelineView(APIView):
         """List up to 1,000 items in capture order."""
         user = require_user(request)
         require_feature(user.id, Feature.TIMELINE_PLAYBACK)
-        filters = validate_input(TimelineQuerySerializer, request.query_params)
+        filters = validate_query(TimelineQuerySerializer, request)
         if event_id := filters.pop("event_id", None):
             items = get_event_timeline_items(require_participant(request, event_id))
         else:
