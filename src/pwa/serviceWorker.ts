@@ -6,6 +6,11 @@ import { NetworkOnly } from 'workbox-strategies';
 
 declare const self: ServiceWorkerGlobalScope;
 
+/** The static routing API, which not every browser has. TypeScript's library does not declare it. */
+interface InstallEvent extends ExtendableEvent {
+    addRoutes?: (rules: { condition: { urlPattern: string }; source: 'network' }) => Promise<void>;
+}
+
 /** Overloaded venue Wi-Fi often leaves a request unanswered instead of failing it. */
 const NAVIGATION_TIMEOUT_SECONDS = 5;
 
@@ -22,6 +27,11 @@ const guestPageStrategy = new NetworkOnly({
     plugins: [new PrecacheFallbackPlugin({ fallbackURL: '/index.html' })],
 });
 registerRoute(new NavigationRoute(guestPageStrategy, { allowlist: [/^\/e\//] }));
+
+// Otherwise each thumbnail's request waits for this worker to start and to decline it.
+self.addEventListener('install', (event: InstallEvent) => {
+    void event.addRoutes?.({ condition: { urlPattern: '/media/*' }, source: 'network' });
+});
 
 async function openPath(path: string): Promise<void> {
     const windows = await self.clients.matchAll({ type: 'window', includeUncontrolled: true });
