@@ -45,6 +45,24 @@ test('the first frame after a jump has the tiles of the new position', async ({ 
     expect(renderedIds).toContain(items.at(-1).id);
 });
 
+test('Tab enters the grid at the first visible row after a short scroll', async ({ page: host, openPage }) => {
+    const { event, guest } = await openEventAsGuest(host, openPage);
+    await unlockEvent(host, event);
+    const items = await uploadPhotos(host, event, 40);
+    const firstRowHeight = (await getCell(guest, items[0]).boundingBox()).height;
+    const scrollGrid = async (top) => {
+        await getGrid(guest).evaluate((grid, offset) => grid.scrollTo(0, offset), top);
+        await waitForPaint(guest);
+    };
+    await scrollGrid(1);
+    await scrollGrid(firstRowHeight + 1);
+
+    await guest.getByRole('button', { name: 'Gallery Options' }).press('Tab');
+
+    await expect(getGrid(guest).locator(':focus')).toBeInViewport();
+    await expect(getCell(guest, items[0])).not.toBeInViewport();
+});
+
 test('rotating a scrolled grid raises no error', async ({ page: host, openPage }) => {
     const { event, guest } = await openEventAsGuest(host, openPage);
     await unlockEvent(host, event);

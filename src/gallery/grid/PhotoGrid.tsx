@@ -2,6 +2,7 @@ import { useState, type ReactNode } from 'react';
 import ArrowUpwardIcon from '@mui/icons-material/ArrowUpward';
 import Box from '@mui/material/Box';
 import Button from '@mui/material/Button';
+import GlobalStyles from '@mui/material/GlobalStyles';
 import { styled } from '@mui/material/styles';
 
 import { formatCount } from '../../format';
@@ -19,11 +20,13 @@ const ScrollContainer = styled('div')(({ theme }) => ({
     overflowAnchor: 'none',
     overscrollBehaviorY: 'contain',
     '& [data-entry-id]': { position: 'absolute', contain: 'strict' },
-    '& .tile': createTileStyles(theme),
     '& h2, & h3': { position: 'absolute', margin: theme.spacing(0, 2), lineHeight: `${HEADING_HEIGHT}px` },
     '& h2': { paddingTop: theme.spacing(1), fontSize: '1.125rem' },
     '& h3': { color: theme.palette.text.secondary, fontSize: '0.875rem' },
 }));
+
+// A constant element, so that Emotion does not serialise the styles at each render.
+const tileStyles = <GlobalStyles styles={(theme) => ({ '.tile': createTileStyles(theme) })} />;
 
 interface PhotoGridProps<Entry> extends VirtualRowsOptions<Entry> {
     label: string;
@@ -53,6 +56,7 @@ const PhotoGrid = <Entry extends GridEntry>({
 
     return (
         <Box sx={{ position: 'relative', flex: '1 1 0px', minHeight: 160 }}>
+            {tileStyles}
             <ScrollContainer ref={setElement} role="region" aria-label={label} {...focusHandlers}>
                 {element && (
                     <VirtualRows

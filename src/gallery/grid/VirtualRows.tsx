@@ -1,7 +1,7 @@
 import { memo, useEffect, useEffectEvent, type ReactNode } from 'react';
 
-import { findRowIndex, HEADING_HEIGHT, type GridEntry, type GridRow } from './gridLayout';
-import { OVERSCAN_ROW_COUNT, useVisibleRowRange } from './useVisibleRowRange';
+import { findRowIndex, HEADING_HEIGHT, isRowVisible, type GridEntry, type GridRow } from './gridLayout';
+import { useRenderedRows } from './useRenderedRows';
 
 export interface TileState {
     /** In pixels. */
@@ -30,6 +30,7 @@ export interface VirtualRowsOptions<Entry> {
     renderTile: (entry: Entry, state: TileState) => ReactNode;
     /** The grid scrolls to this entry when the value changes, unless it is already on screen. */
     revealedId?: string;
+    /** Reports the indexes of the entries that are on or near the screen. */
     onVisibleRangeChange?: (firstIndex: number, lastIndex: number) => void;
 }
 
@@ -52,22 +53,24 @@ const VirtualRows = <Entry extends GridEntry>({
     revealedId,
     onVisibleRangeChange,
 }: VirtualRowsProps<Entry>): ReactNode => {
-    const { startIndex, stopIndex } = useVisibleRowRange(element, rows);
+    const { renderedRows, firstVisibleRow } = useRenderedRows(element, rows);
 
-    const renderedRows = rows.slice(Math.max(startIndex - OVERSCAN_ROW_COUNT, 0), stopIndex + OVERSCAN_ROW_COUNT + 1);
-    const firstVisibleRow = rows.at(startIndex);
-    const lastVisibleRow = rows.at(stopIndex);
-    const firstIndex = startIndex > 0 && firstVisibleRow ? deferredCount + firstVisibleRow.startIndex : 0;
-    const lastIndex = lastVisibleRow ? deferredCount + lastVisibleRow.startIndex + lastVisibleRow.tiles.length - 1 : 0;
+    const firstRenderedRow = renderedRows.at(0);
+    const lastRenderedRow = renderedRows.at(-1);
+    const firstIndex = firstRenderedRow?.startIndex ? deferredCount + firstRenderedRow.startIndex : 0;
+    const lastIndex = lastRenderedRow
+        ? deferredCount + lastRenderedRow.startIndex + lastRenderedRow.tiles.length - 1
+        : 0;
     const tabStopId = findRowIndex(renderedRows, focusedId) >= 0 ? focusedId : firstVisibleRow?.tiles[0].entry.id;
     const lastRow = rows.at(-1);
 
     useEffect(() => onVisibleRangeChange?.(firstIndex, lastIndex), [onVisibleRangeChange, firstIndex, lastIndex]);
 
     const revealEntry = useEffectEvent((entryId: string) => {
-        const rowIndex = findRowIndex(rows, entryId);
-        if (rowIndex >= 0 && (rowIndex < startIndex || rowIndex > stopIndex)) {
-            element.scrollTo({ top: rows[rowIndex].top - (element.clientHeight - rows[rowIndex].height) / 2 });
+        const { scrollTop, clientHeight } = element;
+        const row = rows[findRowIndex(rows, entryId)];
+        if (row && !isRowVisible(row, scrollTop, clientHeight)) {
+            element.scrollTo({ top: row.top - (clientHeight - row.height) / 2 });
         }
     });
     const hasRows = renderedRows.length > 0;

@@ -71,6 +71,30 @@ test('the anchor keeps its offset on screen when entries above it are removed', 
     expect(computeAnchoredScrollTop(rows, nextRows, getRowTop(rows) + 40, 600)).toBe(getRowTop(nextRows) + 40);
 });
 
+test('a grid at the top stays there when entries are prepended', () => {
+    const rows = computeGridRows(createEntries(100), DIMENSIONS);
+    const nextRows = computeGridRows([...createEntries(20, 'new'), ...createEntries(100)], DIMENSIONS, rows);
+
+    expect(computeAnchoredScrollTop(rows, nextRows, 10, 600)).toBe(10);
+});
+
+test('rotating back and forth ten times moves the grid by two rows at most', () => {
+    const portraitRows = computeGridRows(createEntries(300), { containerWidth: 390, targetRowHeight: 120 });
+    const landscapeRows = computeGridRows(createEntries(300), { containerWidth: 844, targetRowHeight: 150 });
+
+    fc.assert(
+        fc.property(fc.integer({ min: 20, max: 60 }), (initialRowIndex) => {
+            let scrollTop = portraitRows[initialRowIndex].top;
+            for (let count = 0; count < 10; count++) {
+                const landscapeScrollTop = computeAnchoredScrollTop(portraitRows, landscapeRows, scrollTop, 600);
+                scrollTop = computeAnchoredScrollTop(landscapeRows, portraitRows, landscapeScrollTop, 200);
+            }
+            const finalRowIndex = portraitRows.findIndex(({ top }) => top === scrollTop);
+            expect(Math.abs(finalRowIndex - initialRowIndex)).toBeLessThanOrEqual(2);
+        }),
+    );
+});
+
 test('a heading is repeated when the heading above it changes', () => {
     const headings = {
         'entry-0': ['Saturday', '14:00'],

@@ -4,6 +4,8 @@ import { computeRowsLayout } from 'react-photo-album';
 export const GAP = 1;
 export const HEADING_HEIGHT = 36;
 export const TOOLBAR_HEIGHT = 48;
+/** Within this scroll offset the grid counts as being at the top, and shows new entries at once. */
+export const TOP_THRESHOLD = 24;
 const ROW_HEIGHT = 150;
 const NARROW_ROW_HEIGHT = 120;
 const NARROW_WIDTH = 600;
@@ -181,18 +183,27 @@ export function findRowIndex(rows: GridRow<GridEntry>[], entryId: string | undef
     return rows.findIndex((row) => row.tiles.some(({ entry }) => entry.id === entryId));
 }
 
-/** Return the scroll offset at which the first visible entry that is still in `rows` keeps its position on screen. */
+export function isRowVisible(row: GridRow<GridEntry>, scrollTop: number, viewportHeight: number): boolean {
+    return row.top + row.height > scrollTop && row.top < scrollTop + viewportHeight;
+}
+
+/**
+ * Return the scroll offset at which the first visible row with an entry that is still in `rows` keeps its position
+ * on screen. A grid that is at the top stays there.
+ */
 export function computeAnchoredScrollTop(
     previousRows: GridRow<GridEntry>[],
     rows: GridRow<GridEntry>[],
     scrollTop: number,
     viewportHeight: number,
 ): number {
-    const visibleRows = previousRows.filter(
-        (row) => row.top + row.height > scrollTop && row.top < scrollTop + viewportHeight,
-    );
-    for (const previousRow of visibleRows) {
-        for (const { entry } of previousRow.tiles) {
+    if (scrollTop <= TOP_THRESHOLD) {
+        return scrollTop;
+    }
+    for (const previousRow of previousRows.filter((row) => isRowVisible(row, scrollTop, viewportHeight))) {
+        // Rows that merge are anchored by their last tile. With the first, each rotation would move the grid further up.
+        const tiles = rows.length < previousRows.length ? [...previousRow.tiles].reverse() : previousRow.tiles;
+        for (const { entry } of tiles) {
             const rowIndex = findRowIndex(rows, entry.id);
             if (rowIndex >= 0) {
                 return scrollTop + rows[rowIndex].tileTop - previousRow.tileTop;

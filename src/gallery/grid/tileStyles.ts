@@ -26,8 +26,7 @@ export const createTileStyles = (theme: Theme): CSSObject => ({
     '& img': { display: 'block', ...CELL_SIZE, objectFit: 'cover', pointerEvents: 'none' },
 
     '& .tile-main': {
-        position: 'absolute',
-        inset: 0,
+        display: 'block',
         ...CELL_SIZE,
         outline: 0,
         '&[aria-pressed=true]::after, &:focus-visible::after': { content: '""', position: 'absolute', inset: 0 },
@@ -46,7 +45,8 @@ export const createTileStyles = (theme: Theme): CSSObject => ({
         position: 'absolute',
         inset: 'auto 0 0',
         padding: '14px 6px 6px',
-        overflow: 'hidden',
+        // Unlike hidden, clip creates no scroll container. Safari supports it from version 16.
+        overflow: ['hidden', 'clip'],
         background: 'linear-gradient(transparent, rgb(0 0 0 / 60%))',
         textOverflow: 'ellipsis',
         textShadow: '0 1px 2px black',

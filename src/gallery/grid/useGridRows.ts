@@ -5,14 +5,12 @@ import {
     computeAnchoredScrollTop,
     computeGridRows,
     getDefaultRowHeight,
+    TOP_THRESHOLD,
     type GetHeadings,
     type GridDimensions,
     type GridEntry,
     type GridRow,
 } from './gridLayout';
-
-// Within this scroll offset the grid counts as being at the top, and shows new entries at once.
-const TOP_THRESHOLD = 24;
 
 interface LayoutInput<Entry> extends GridDimensions {
     entries: Entry[];
@@ -73,9 +71,9 @@ export function useGridRows<Entry extends GridEntry>(
         if (element) {
             const handleScroll = () => {
                 scrollTopRef.current = element.scrollTop;
-                setIsScrolled(element.scrollTop > TOP_THRESHOLD);
+                setIsScrolled(scrollTopRef.current > TOP_THRESHOLD);
             };
-            element.addEventListener('scroll', handleScroll, { passive: true });
+            element.addEventListener('scroll', handleScroll);
             return () => element.removeEventListener('scroll', handleScroll);
         }
     }, [element]);
@@ -98,7 +96,7 @@ export function useGridRows<Entry extends GridEntry>(
         const isAtEnd = element.scrollTop + element.clientHeight >= element.scrollHeight - 1;
         const scrollTop = isAtEnd ? Math.max(scrollTopRef.current, element.scrollTop) : element.scrollTop;
         const top = computeAnchoredScrollTop(previousRows, layout.rows, scrollTop, element.clientHeight);
-        if (scrollTop > TOP_THRESHOLD && top !== scrollTop) {
+        if (top !== scrollTop) {
             element.scrollTo({ top });
             scrollTopRef.current = top;
         }

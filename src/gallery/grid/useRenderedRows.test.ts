@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
 
-import { findRowAtOffset } from './useVisibleRowRange';
+import { findRowAtOffset } from './useRenderedRows';
 
 test('findRowAtOffset agrees with a linear search, also beyond both ends', () => {
     const rowLists = fc.uniqueArray(fc.nat(100)).map((tops) => tops.sort((a, b) => a - b).map((top) => ({ top })));

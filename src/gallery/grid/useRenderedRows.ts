@@ -3,23 +3,19 @@ import { flushSync } from 'react-dom';
 
 import { computeAnchoredScrollTop, type GridEntry, type GridRow } from './gridLayout';
 
-/** The number of rows to render beyond each end of the visible range. */
-export const OVERSCAN_ROW_COUNT = 2;
+/** Scrolling changes the rendered rows once in this many pixels, because a DOM update has a high fixed cost. */
+const SCROLL_STEP = 240;
+/** The number of rows to render beyond those that can be on screen before the next step. */
+const OVERSCAN_ROW_COUNT = 2;
 
-interface RowRange {
-    startIndex: number;
-    /** Inclusive. */
-    stopIndex: number;
+interface RenderedRows<Entry> {
+    renderedRows: GridRow<Entry>[];
+    /** As of the last scroll step or key press. */
+    firstVisibleRow: GridRow<Entry> | undefined;
 }
 
-/** The visible part of a scroll container's content, in pixels. */
-interface Viewport {
-    top: number;
-    height: number;
-}
-
-function measureViewport({ scrollTop, clientHeight }: HTMLElement): Viewport {
-    return { top: scrollTop, height: clientHeight };
+function roundUpToStep(scrollTop: number): number {
+    return Math.ceil(scrollTop / SCROLL_STEP) * SCROLL_STEP;
 }
 
 /** Return the index of the last of `rows` that starts at or before `offset`, or 0 if none does. */
@@ -38,49 +34,69 @@ export function findRowAtOffset(rows: { top: number }[], offset: number): number
 }
 
 /**
- * Return the `rows` that are on screen in the scroll container `element`.
+ * Return the `rows` that are on or near the screen in the scroll container `element`.
  * The rows already have their offsets, so react-window would only add to the guest view's download.
  */
-export function useVisibleRowRange(element: HTMLElement, rows: GridRow<GridEntry>[]): RowRange {
+export function useRenderedRows<Entry extends GridEntry>(
+    element: HTMLElement,
+    rows: GridRow<Entry>[],
+): RenderedRows<Entry> {
     // The state is in pixels, because row indexes would be invalid once `rows` changes.
-    const [viewport, setViewport] = useState(() => measureViewport(element));
+    const [viewportTop, setViewportTop] = useState(() => element.scrollTop);
+    const [viewportHeight, setViewportHeight] = useState(() => element.clientHeight);
     const [previousRows, setPreviousRows] = useState(rows);
     if (rows !== previousRows) {
         // useGridRows sets scrollTop after this render. The previous offset would unmount the tiles on screen.
-        const { top, height } = viewport;
         setPreviousRows(rows);
-        setViewport({ top: top > 0 ? computeAnchoredScrollTop(previousRows, rows, top, height) : 0, height });
+        setViewportTop(computeAnchoredScrollTop(previousRows, rows, element.scrollTop, viewportHeight));
     }
-    const startIndex = findRowAtOffset(rows, viewport.top);
-    const stopIndex = findRowAtOffset(rows, viewport.top + viewport.height);
+    const stepEnd = roundUpToStep(viewportTop);
+    const startIndex = Math.max(findRowAtOffset(rows, stepEnd - SCROLL_STEP) - OVERSCAN_ROW_COUNT, 0);
+    const stopIndex = findRowAtOffset(rows, stepEnd + viewportHeight) + OVERSCAN_ROW_COUNT;
 
     const updateViewport = useEffectEvent(() => {
-        const nextViewport = measureViewport(element);
-        const movedRowCount = Math.max(
-            Math.abs(findRowAtOffset(rows, nextViewport.top) - startIndex),
-            Math.abs(findRowAtOffset(rows, nextViewport.top + nextViewport.height) - stopIndex),
-        );
-        if (movedRowCount > OVERSCAN_ROW_COUNT) {
+        const { scrollTop, clientHeight } = element;
+        const setViewport = () => {
+            setViewportTop(scrollTop);
+            setViewportHeight(clientHeight);
+        };
+        if (
+            findRowAtOffset(rows, scrollTop) < startIndex ||
+            findRowAtOffset(rows, scrollTop + clientHeight) > stopIndex
+        ) {
             // React would render after this frame, which would then have blank rows.
-            flushSync(() => setViewport(nextViewport));
-        } else if (movedRowCount > 0) {
-            setViewport(nextViewport);
+            flushSync(setViewport);
+        } else {
+            setViewport();
+        }
+    });
+
+    const updateViewportAtStep = useEffectEvent(() => {
+        if (roundUpToStep(element.scrollTop) !== stepEnd) {
+            updateViewport();
         }
     });
 
     useLayoutEffect(() => {
-        const handleChange = () => updateViewport();
-        const observer = new ResizeObserver(handleChange);
+        const handleScroll = () => updateViewportAtStep();
+        // Tab enters the grid at the first visible row, which can change within a step.
+        const handleKeyDown = () => setViewportTop(element.scrollTop);
+        const observer = new ResizeObserver(() => updateViewport());
         observer.observe(element);
-        element.addEventListener('scroll', handleChange, { passive: true });
+        element.addEventListener('scroll', handleScroll);
+        window.addEventListener('keydown', handleKeyDown);
         return () => {
             observer.disconnect();
-            element.removeEventListener('scroll', handleChange);
+            element.removeEventListener('scroll', handleScroll);
+            window.removeEventListener('keydown', handleKeyDown);
         };
     }, [element]);
 
     // The microtask runs before the next paint, and after the layout effect in which useGridRows sets scrollTop.
     useLayoutEffect(() => queueMicrotask(() => updateViewport()), [rows]);
 
-    return { startIndex, stopIndex };
+    return {
+        renderedRows: rows.slice(startIndex, stopIndex + 1),
+        firstVisibleRow: rows.at(findRowAtOffset(rows, viewportTop)),
+    };
 }

@@ -28,7 +28,7 @@ export interface ItemList {
     /** The failure of the first or the next page. */
     error: unknown;
     retry: () => void;
-    /** Report the indexes in `items` that are on screen, which decides the pages to load and refresh. */
+    /** Report the indexes in `items` that are on or near the screen, which decides the pages to load and refresh. */
     setVisibleRange: (firstIndex: number, lastIndex: number) => void;
 }
 
