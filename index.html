@@ -10,7 +10,7 @@
         <link rel="apple-touch-icon" href="/icons/apple-touch-icon.png" />
         <title>Crowdroll</title>
         <style>
-            /* A delayed animation reveals the notice, because no script may have loaded. Colours follow src/theme.ts. */
+            /* Revealed after 8 s, unless src/index.tsx has removed it. Colours follow src/theme.ts. */
             #startup-notice {
                 position: fixed;
                 inset: auto 16px 24px;
@@ -30,15 +30,13 @@
             #startup-notice p {
                 margin: 4px 0 16px;
             }
-            #startup-notice :is(a, button) {
-                display: inline-block;
+            #startup-notice button {
                 padding: 10px 24px;
                 border: 0;
                 border-radius: 4px;
                 background: #4cc2ff;
                 color: #000;
                 font: inherit;
-                text-decoration: none;
                 cursor: pointer;
             }
             @keyframes reveal-startup-notice {
@@ -53,8 +51,12 @@
         <div id="startup-notice" role="alert">
             <strong>This page hasn't loaded yet</strong>
             <p>Check your connection, then try again.</p>
-            <a href="">Try Again</a>
+            <button type="button">Try Again</button>
         </div>
+        <!-- server/core/content_security_policy.json has this script's hash. -->
+        <script>
+            document.querySelector('#startup-notice button').onclick = () => location.reload();
+        </script>
         <script type="module" src="/src/index.tsx"></script>
     </body>
 </html>

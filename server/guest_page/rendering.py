@@ -21,7 +21,6 @@ PRELOADED_THUMBNAIL_COUNT = 2
 TEMPLATES_BY_MARKER = {
     "<title>Crowdroll</title>": "guest_page/head.html",
     '<div id="root"></div>': "guest_page/body.html",
-    '<a href="">Try Again</a>': "guest_page/retry_form.html",
 }
 MARKER_PATTERN = re.compile("|".join(map(re.escape, TEMPLATES_BY_MARKER)))
 

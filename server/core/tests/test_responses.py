@@ -1,5 +1,8 @@
+import base64
 import gzip
+import hashlib
 import json
+import re
 
 import time_machine
 from django.utils import timezone
@@ -27,11 +30,14 @@ def test_unchanged_compressed_list_is_not_sent_again(user, user_client):
     assert user_client.get("/api/items/", headers=headers | {"If-None-Match": etag}).status_code == 304
 
 
-def test_page_allows_only_scripts_of_its_own_origin(anonymous_client, settings, tmp_path):
+def test_page_allows_only_same_origin_scripts_and_its_inline_script(anonymous_client, settings, tmp_path):
     settings.APP_BUILD_DIRECTORY = tmp_path
     (tmp_path / "index.html").touch()
+    source_html = (settings.REPOSITORY_DIRECTORY / "index.html").read_text()
+    [inline_script] = re.findall(r"<script>(.*?)</script>", source_html, re.DOTALL)
+    script_hash = base64.b64encode(hashlib.sha256(inline_script.encode()).digest()).decode()
 
-    assert "script-src 'self';" in anonymous_client.get("/home")["Content-Security-Policy"]
+    assert f"script-src 'self' 'sha256-{script_hash}';" in anonymous_client.get("/home")["Content-Security-Policy"]
 
 
 def test_health_endpoint_names_the_failed_check(anonymous_client, settings, tmp_path):
