@@ -54,7 +54,8 @@ test('Tab enters the grid at the first visible row after a short scroll', async 
         await getGrid(guest).evaluate((grid, offset) => grid.scrollTo(0, offset), top);
         await waitForPaint(guest);
     };
-    await scrollGrid(1);
+    // Crossing TOP_THRESHOLD also updates the tab stop, so both offsets are beyond it, within one SCROLL_STEP.
+    await scrollGrid(firstRowHeight / 2);
     await scrollGrid(firstRowHeight + 1);
 
     await guest.getByRole('button', { name: 'Gallery Options' }).press('Tab');
