@@ -71,6 +71,16 @@ test('the anchor keeps its offset on screen when entries above it are removed', 
     expect(computeAnchoredScrollTop(rows, nextRows, getRowTop(rows) + 40, 600)).toBe(getRowTop(nextRows) + 40);
 });
 
+test('a removal that moves the last tile of the first visible row to the next row keeps scrollTop', () => {
+    const widths = [5, 2, 2, 5, 5, 2, 5, 5, 5, 5, 2, 5, 2, 5, 4, 4, 4, 5, 5, 5];
+    const entries = widths.map((width, index) => ({ id: `entry-${index}`, width, height: 3 }));
+    const rows = computeGridRows(entries, DIMENSIONS);
+    const nextRows = computeGridRows([entries[0], ...entries.slice(2, 14)], DIMENSIONS, rows);
+
+    expect(findRowIndex(nextRows, rows[0].tiles.at(-1).entry.id)).toBe(1);
+    expect(computeAnchoredScrollTop(rows, nextRows, 50, 600)).toBe(50);
+});
+
 test('a grid at the top stays there when entries are prepended', () => {
     const rows = computeGridRows(createEntries(100), DIMENSIONS);
     const nextRows = computeGridRows([...createEntries(20, 'new'), ...createEntries(100)], DIMENSIONS, rows);

@@ -200,9 +200,12 @@ export function computeAnchoredScrollTop(
     if (scrollTop <= TOP_THRESHOLD) {
         return scrollTop;
     }
+    const haveRowsMerged =
+        rows.length < previousRows.length &&
+        rows.flatMap((row) => row.tiles).length === previousRows.flatMap((row) => row.tiles).length;
     for (const previousRow of previousRows.filter((row) => isRowVisible(row, scrollTop, viewportHeight))) {
         // Rows that merge are anchored by their last tile. With the first, each rotation would move the grid further up.
-        const tiles = rows.length < previousRows.length ? [...previousRow.tiles].reverse() : previousRow.tiles;
+        const tiles = haveRowsMerged ? [...previousRow.tiles].reverse() : previousRow.tiles;
         for (const { entry } of tiles) {
             const rowIndex = findRowIndex(rows, entry.id);
             if (rowIndex >= 0) {
