@@ -4,6 +4,7 @@ import Button from '@mui/material/Button';
 
 import EmptyState from './EmptyState';
 import { useIsOnline } from './hooks/useIsOnline';
+import { getLoadFailureText } from './loadFailureText';
 
 interface PageLoadFailureProps {
     onRetry: () => void;
@@ -16,13 +17,7 @@ const PageLoadFailure: FC<PageLoadFailureProps> = ({ onRetry }) => {
     // Only a reload recovers if a deployment removed the chunk, but offline it would open the browser's error page.
     return (
         <div role="alert">
-            <EmptyState
-                icon={ErrorOutlineIcon}
-                title={isOnline ? "Couldn't Open This" : "You're Offline"}
-                description={
-                    isOnline ? 'Check your connection, or reload the page.' : 'This will open when you reconnect.'
-                }
-            >
+            <EmptyState icon={ErrorOutlineIcon} {...getLoadFailureText(isOnline)}>
                 <Button variant="outlined" onClick={isOnline ? () => location.reload() : onRetry}>
                     {isOnline ? 'Reload Page' : 'Retry'}
                 </Button>

@@ -5,6 +5,7 @@ import Button from '@mui/material/Button';
 import Typography from '@mui/material/Typography';
 
 import { useIsOnline } from '../hooks/useIsOnline';
+import { getLoadFailureText } from '../loadFailureText';
 
 function openModal(dialog: HTMLDialogElement): () => void {
     dialog.showModal();
@@ -19,7 +20,7 @@ interface LoadFailureDialogProps {
 /** Stands in for an overlay whose code has not loaded. It is a native dialog, because MUI's is not in the entry chunk. */
 const LoadFailureDialog: FC<LoadFailureDialogProps> = ({ onClose }) => {
     const isOnline = useIsOnline();
-    const title = isOnline ? "Couldn't Open This" : "You're Offline";
+    const { title, description } = getLoadFailureText(isOnline);
 
     // An open MUI modal sets aria-hidden on the app's root element.
     return createPortal(
@@ -41,9 +42,7 @@ const LoadFailureDialog: FC<LoadFailureDialogProps> = ({ onClose }) => {
             <Typography variant="h6" component="h2">
                 {title}
             </Typography>
-            <Typography sx={{ my: 1 }}>
-                {isOnline ? 'Check your connection, or reload the page.' : 'This will open when you reconnect.'}
-            </Typography>
+            <Typography sx={{ my: 1 }}>{description}</Typography>
             <Button onClick={onClose}>Cancel</Button>
             {/* Only a reload recovers if a deployment removed the chunk, or if the browser caches a failed import. */}
             {isOnline && <Button onClick={() => location.reload()}>Reload Page</Button>}
