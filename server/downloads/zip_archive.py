@@ -2,19 +2,13 @@ import hashlib
 from bisect import bisect_left
 from collections.abc import Iterable, Iterator, Sequence
 from dataclasses import dataclass
-from itertools import accumulate, islice
+from itertools import islice
 
 from core.renderers import encode_json
 from downloads.checksums import ChecksumCache
 from downloads.notice_tokens import get_notice_token, replace_notice_token
 from downloads.zip_entries import ArchiveEntry, MissingFileEntry, replace_if_missing
-from downloads.zip_format import (
-    get_central_header_size,
-    get_local_header_size,
-    pack_central_header,
-    pack_end_records,
-    pack_local_header,
-)
+from downloads.zip_format import compute_header_offsets, pack_central_header, pack_end_records, pack_local_header
 
 # The first byte waits for one batch, and each batch takes one cache round trip for its checksums.
 ENTRY_BATCH_SIZE = 50
@@ -50,11 +44,7 @@ class ZipArchive:
         self._entries: list[ArchiveEntry] = []
         self._checksums = ChecksumCache(self._entries)
         self._entry_count = len(plan.sizes)
-
-        # Each list has one offset for each entry, followed by the offset at which its section ends.
-        self._local_offsets = list(accumulate((get_local_header_size(size) + size for size in plan.sizes), initial=0))
-        central_header_sizes = map(get_central_header_size, plan.sizes, self._local_offsets)
-        self._central_offsets = list(accumulate(central_header_sizes, initial=self._local_offsets[-1]))
+        self._local_offsets, self._central_offsets = compute_header_offsets(plan.sizes)
 
         directory_start, directory_stop = self._central_offsets[0], self._central_offsets[-1]
         self._end_records = pack_end_records(self._entry_count, directory_start, directory_stop - directory_start)

@@ -5,8 +5,11 @@ Streaming ZIP libraries cannot start at an offset, which a Range request needs.
 """
 
 import struct
+from collections.abc import Sequence
 from dataclasses import dataclass
 from datetime import datetime
+
+import numpy as np
 
 # A 16-bit or 32-bit field with its maximum value means that the real value is in a ZIP64 record.
 MAX_UINT16 = 0xFFFF
@@ -17,7 +20,7 @@ BASE_VERSION = 20
 ZIP64_VERSION = 45
 ZIP64_EXTRA_FIELD_ID = 1
 # Indexed by the number of values in the field: the size twice, and the offset.
-ZIP64_EXTRA_FIELD_SIZES = (0, 12, 20, 28)
+ZIP64_EXTRA_FIELD_SIZES = np.array([0, 12, 20, 28])
 # Each header has this many bytes for the name and a padding field. downloads.file_names keeps names short enough.
 PADDED_NAME_SIZE = 200
 # Section 4.6.10. Office documents have this field, so every ZIP reader skips it.
@@ -64,13 +67,17 @@ def pack_variable_fields(name: bytes, zip64_field: bytes) -> bytes:
     return name + zip64_field + struct.pack("<HH", PADDING_FIELD_ID, len(data)) + data
 
 
-def get_local_header_size(size: int) -> int:
-    return LOCAL_HEADER_FIXED_SIZE + PADDED_NAME_SIZE + (0 if size < MAX_UINT32 else ZIP64_EXTRA_FIELD_SIZES[2])
+def compute_header_offsets(entry_sizes: Sequence[int]) -> tuple[list[int], list[int]]:
+    """Return the offsets of the local headers and of the central headers, each followed by the end of their section."""
+    sizes = np.array(entry_sizes, np.int64)
+    local_value_counts = 2 * (sizes >= MAX_UINT32)
+    local_sizes = LOCAL_HEADER_FIXED_SIZE + PADDED_NAME_SIZE + ZIP64_EXTRA_FIELD_SIZES[local_value_counts]
+    local_offsets = np.append(0, local_sizes + sizes).cumsum()
 
-
-def get_central_header_size(size: int, offset: int) -> int:
-    large_value_count = 2 * (size >= MAX_UINT32) + (offset >= MAX_UINT32)
-    return CENTRAL_HEADER_FIXED_SIZE + PADDED_NAME_SIZE + ZIP64_EXTRA_FIELD_SIZES[large_value_count]
+    central_value_counts = local_value_counts + (local_offsets[:-1] >= MAX_UINT32)
+    central_sizes = CENTRAL_HEADER_FIXED_SIZE + PADDED_NAME_SIZE + ZIP64_EXTRA_FIELD_SIZES[central_value_counts]
+    central_offsets = np.append(local_offsets[-1], central_sizes).cumsum()
+    return local_offsets.tolist(), central_offsets.tolist()
 
 
 def pack_common_fields(entry: ZipEntry, crc32: int, name: bytes, zip64_field: bytes) -> bytes:

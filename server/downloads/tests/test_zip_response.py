@@ -6,7 +6,7 @@ import pytest
 from core.signed_urls import revoke_media_urls
 from downloads.tests.archives import open_archive, read_archive_contents, read_body, read_media_file
 from downloads.zip_entries import MISSING_FILE_TEXT, ArchiveChangedError, FileEntry
-from downloads.zip_format import get_local_header_size
+from downloads.zip_format import LOCAL_HEADER_FIXED_SIZE, PADDED_NAME_SIZE
 from downloads.zip_response import BATCH_BYTE_COUNT, parse_range_header
 from events.models import Event, Participant
 from gallery.models import GalleryItem
@@ -155,7 +155,7 @@ def test_download_restarts_if_a_file_before_the_offset_is_lost(item, guest_clien
 
 def test_download_resumes_if_a_file_after_the_offset_is_lost(item, guest, guest_client, archive_url, settings):
     later_item = create_item(guest)
-    offset = get_local_header_size(item.size_bytes) + item.size_bytes
+    offset = LOCAL_HEADER_FIXED_SIZE + PADDED_NAME_SIZE + item.size_bytes
     etag = guest_client.get(archive_url)["ETag"]
     Path(settings.MEDIA_ROOT, later_item.original_path).unlink()
 
