@@ -4,6 +4,7 @@ OpenCV and decoded originals take over 130 MiB, which a web worker would never r
 can also be killed at the timeout.
 """
 
+import gc
 import logging
 import os
 import pickle
@@ -27,7 +28,8 @@ logger = logging.getLogger(__name__)
 
 # About ten times what the largest request takes on an idle server. It includes the wait for earlier requests.
 TIMEOUT_SECONDS = 30.0
-MAX_THREAD_COUNT = 4
+# Twice the usual core count, because threads wait for the one face detector and the one decoder of large images.
+MAX_THREAD_COUNT = 8
 # Lowers the subprocess's scheduling priority, so that uploads get the cores first.
 NICENESS = 10
 # Each queued request holds one of the web worker's request threads, and uploads need the others.
@@ -83,3 +85,5 @@ def run_image_operations(operations: Sequence[Callable[[AiProvider], Result]]) -
 if __name__ == "__main__":
     os.nice(NICENESS)
     sys.stdout.buffer.write(execute_request(sys.stdin.buffer.read()))
+    # The parent waits for the exit, whose garbage collection of every module would take 0.1 s.
+    gc.freeze()

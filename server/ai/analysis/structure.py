@@ -2,6 +2,7 @@
 
 import cv2
 import numpy as np
+from PIL import Image
 
 TILES_PER_EDGE = 8
 REBLUR_SIGMA = 2
@@ -73,7 +74,8 @@ def measure_tilt(gray: np.ndarray) -> float | None:
 def locate_salient_region(rgb: np.ndarray) -> tuple[float, float] | None:
     """Return the centre of the pixels that differ most from the median color, if they form one compact region."""
     reduced = cv2.resize(rgb, (SALIENCY_MAP_EDGE, SALIENCY_MAP_EDGE), interpolation=cv2.INTER_AREA)
-    lab = cv2.cvtColor(reduced, cv2.COLOR_RGB2LAB).astype(np.float32)
+    # OpenCV's conversion would first build lookup tables for 0.1 s in each subprocess.
+    lab = np.dstack(Image.fromarray(reduced).convert("LAB").split()).astype(np.float32)
     saliency = np.linalg.norm(lab - np.median(lab, axis=(0, 1)), axis=2)
     positions = (np.argwhere(saliency >= np.percentile(saliency, SALIENT_PERCENTILE)) + 0.5) / SALIENCY_MAP_EDGE
     if positions.std(axis=0).max() > MAX_SUBJECT_SPREAD:
