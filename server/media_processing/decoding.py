@@ -3,6 +3,7 @@
 from collections.abc import Iterator
 from concurrent.futures import ThreadPoolExecutor
 from contextlib import contextmanager
+from threading import current_thread, main_thread
 from typing import IO
 
 import pillow_heif
@@ -130,6 +131,7 @@ def decode_image(file: IO[bytes], max_edges: Size, *, keep_transparency: bool = 
     with open_image(file) as source:
         source.draft(None, fit_size(source.size, max_edges))
         is_small = is_baseline_jpeg(source) and source.width * source.height <= MAX_CONCURRENT_DECODE_PIXELS
-    if is_small:
+    # A Celery worker runs every task in its main thread, so it needs no switch to the executor.
+    if is_small or current_thread() is main_thread():
         return decode_pixels(file, max_edges, keep_transparency)
     return large_decode_executor.submit(decode_pixels, file, max_edges, keep_transparency).result()

@@ -42,7 +42,9 @@ def resize_display_copy(image: Image.Image, size: Size) -> Image.Image:
     import cv2  # noqa: PLC0415
 
     cv2.setNumThreads(0)
-    return Image.fromarray(cv2.resize(np.asarray(image), size, interpolation=cv2.INTER_LINEAR))
+    # Pillow stores four bytes for each pixel, so RGBX needs no conversion in either direction.
+    pixels = np.frombuffer(image.tobytes("raw", "RGBX"), np.uint8).reshape(image.height, image.width, 4)
+    return Image.frombuffer("RGBX", size, cv2.resize(pixels, size, interpolation=cv2.INTER_LINEAR))
 
 
 def encode_watermarked_copy(image: Image.Image, max_edge: int) -> bytes:

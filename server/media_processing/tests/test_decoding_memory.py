@@ -1,6 +1,8 @@
 import gc
 import tracemalloc
+from concurrent.futures import ThreadPoolExecutor
 from io import BytesIO
+from threading import current_thread
 
 import pytest
 from PIL import Image
@@ -33,6 +35,17 @@ def test_decoder_buffer_is_freed_before_color_conversion(monkeypatch):
     decoding.decode_image(file, size)
 
     assert image_counts == [1]
+
+
+def test_request_thread_decodes_a_large_image_in_the_shared_executor(monkeypatch):
+    size = (1920, 1080)
+    file = BytesIO(encode_jpeg(Image.new("RGB", size)))
+    monkeypatch.setattr(decoding, "decode_pixels", lambda *_arguments: current_thread().name)
+
+    with ThreadPoolExecutor(thread_name_prefix="request") as executor:
+        thread_name = executor.submit(decoding.decode_image, file, size).result()
+
+    assert thread_name.startswith("decode")
 
 
 def test_nclx_conversion_allocates_no_array_of_the_whole_image():
