@@ -12,6 +12,14 @@ test.each([
     expect(summarizeQueue([upload], true)).toEqual({ severity: 'error', text: expectedText });
 });
 
+test('refusals in both stages are summarized as not added', () => {
+    const uploads = ['sending_copy', 'unavailable'].map((stage) =>
+        createUpload({ stage, isVideo: false, refusalMessage: 'Refused.' }),
+    );
+
+    expect(summarizeQueue(uploads, true).text).toBe("2 photos couldn't be added");
+});
+
 test.each([
     ['sending_copy', '1 not sent'],
     ['unavailable', '1 not added'],

@@ -26,7 +26,7 @@ export function isOnlyInMemory(upload: QueuedUpload): boolean {
 
 /** An unavailable upload may have reached the server, so "sent" would be wrong for it. */
 function getFailureVerb(refusedUploads: QueuedUpload[]): string {
-    return refusedUploads.every(isUnavailable) ? 'added' : 'sent';
+    return refusedUploads.some(isUnavailable) ? 'added' : 'sent';
 }
 
 /** Return the most important fact about the queue, or undefined if it is idle and the device is online. */
