@@ -5486,6 +5486,15 @@ components:
           - failed
           type: string
           x-spec-enum-id: e6d35d24d9b8dc2f
+        failure_reason:
+          enum:
+          - file_damaged
+          - server_error
+          - null
+          type: string
+          x-spec-enum-id: e87af2ced08a0a58
+          nullable: true
+          description: Null unless `status` is `failed`.
         caption:
           type: string
         width:
@@ -5534,6 +5543,7 @@ components:
       - download_url
       - duration_seconds
       - event_id
+      - failure_reason
       - file_type
       - has_original
       - height

@@ -21,6 +21,7 @@ class ItemRow(NamedTuple):
     name: str
     file_type: str
     status: str
+    failure_reason: str
     caption: str
     width: int
     height: int

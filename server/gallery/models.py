@@ -24,6 +24,11 @@ class ItemStatus(models.TextChoices):
     FAILED = "failed"
 
 
+class FailureReason(models.TextChoices):
+    FILE_DAMAGED = "file_damaged"
+    SERVER_ERROR = "server_error"
+
+
 class InteractionKind(models.TextChoices):
     VIEW = "view"
     SHARE = "share"
@@ -45,6 +50,7 @@ class GalleryItem(BaseModel):
     name = models.CharField(max_length=255)
     file_type = models.CharField(choices=FileType)
     status = models.CharField(choices=ItemStatus)
+    failure_reason = models.CharField(choices=FailureReason, blank=True, help_text="Empty unless `status` is failed.")
     caption = models.CharField(max_length=MAX_CAPTION_LENGTH, blank=True)
     width = models.PositiveIntegerField(help_text="In pixels, after rotation.")
     height = models.PositiveIntegerField(help_text="In pixels, after rotation.")

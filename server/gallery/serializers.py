@@ -5,7 +5,7 @@ from rest_framework import serializers
 
 from core.signed_urls import sign_media_urls
 from gallery.item_rows import ItemRow
-from gallery.models import MAX_CAPTION_LENGTH, FileType, GalleryItem, ItemStatus
+from gallery.models import MAX_CAPTION_LENGTH, FailureReason, FileType, GalleryItem, ItemStatus
 from gallery.pagination import MAX_CURSOR_LENGTH, PAGE_SIZE, ItemOrder, ItemPage
 
 
@@ -19,6 +19,9 @@ class ItemSerializer(serializers.Serializer):
     name = serializers.CharField()
     file_type = serializers.ChoiceField(FileType.values)
     status = serializers.ChoiceField(ItemStatus.values)
+    failure_reason = serializers.ChoiceField(
+        FailureReason.values, allow_null=True, help_text="Null unless `status` is `failed`."
+    )
     caption = serializers.CharField()
     width = serializers.IntegerField()
     height = serializers.IntegerField()
@@ -45,6 +48,7 @@ class ItemSerializer(serializers.Serializer):
             "name": item.name,
             "file_type": item.file_type,
             "status": item.status,
+            "failure_reason": item.failure_reason or None,
             "caption": item.caption,
             "width": item.width,
             "height": item.height,

@@ -34,6 +34,7 @@ def mark_processed(item: GalleryItem) -> None:
     elif item.status == ItemStatus.FAILED:
         # An operator resumed an abandoned step. A host may have hidden the item before it failed.
         item.status = ItemStatus.PENDING if item.event else ItemStatus.PUBLISHED
+        item.failure_reason = ""
 
 
 def localize_time(value: datetime, zone: tzinfo) -> datetime:

@@ -11,7 +11,7 @@ from django.utils import timezone
 
 from events.models import Participant
 from events.realtime import broadcast_membership_updated
-from gallery.models import GalleryItem, ItemStatus
+from gallery.models import FailureReason, GalleryItem, ItemStatus
 from media_processing.errors import InvalidMediaError, MissingProgramError
 from uploads import photo_steps, video_steps
 from uploads.item_updates import update_item
@@ -53,14 +53,14 @@ def try_lock_job(job_id: int) -> Iterator[bool]:
 
 
 @transaction.atomic
-def fail_unprocessed_item(item: GalleryItem) -> None:
+def fail_unprocessed_item(item: GalleryItem, reason: FailureReason) -> None:
     """If `item` has no display copy, mark it as failed, refund its shot and let its file be added again."""
     if item.display_path or item.status == ItemStatus.FAILED:
         return
     Participant.objects.filter(items=item, shot_count__gt=0).update(shot_count=F("shot_count") - 1)
     IdempotencyRecord.objects.filter(item=item).delete()
     with update_item(item) as current_item:
-        current_item.status = ItemStatus.FAILED
+        current_item.status, current_item.failure_reason = ItemStatus.FAILED, reason
     if current_item.participant:
         broadcast_membership_updated(current_item.participant)
 
@@ -70,7 +70,7 @@ def attempt_job(job: ProcessingJob) -> list[ProcessingStep] | None:
     job_row = ProcessingJob.objects.filter(id=job.id)
     if job.attempt_count >= MAX_ATTEMPT_COUNT:
         logger.error("Step %s of item %s failed %d times and is abandoned.", job.step, job.item_id, job.attempt_count)
-        fail_unprocessed_item(job.item)
+        fail_unprocessed_item(job.item, FailureReason.SERVER_ERROR)
         job_row.update(retry_at=None)
         return None
 
@@ -81,7 +81,7 @@ def attempt_job(job: ProcessingJob) -> list[ProcessingStep] | None:
             return STEP_FUNCTIONS[ProcessingStep(job.step)](job)
     except InvalidMediaError as error:
         logger.warning("Step %s refused the file of item %s: %s", job.step, job.item_id, error.code)
-        fail_unprocessed_item(job.item)
+        fail_unprocessed_item(job.item, FailureReason.FILE_DAMAGED)
         return []
     except (MissingProgramError, DiskFullError) as error:
         # The file is not the cause, so the attempt does not count.

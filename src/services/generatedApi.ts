@@ -1188,6 +1188,8 @@ export type Item = {
   name: string;
   file_type: "image" | "video";
   status: "processing" | "pending" | "published" | "hidden" | "failed";
+  /** Null unless `status` is `failed`. */
+  failure_reason: ("file_damaged" | "server_error" | null) | null;
   caption: string;
   width: number;
   height: number;

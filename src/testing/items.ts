@@ -11,6 +11,7 @@ export function createItem(index, fields = {}) {
         name: `${index}.jpg`,
         file_type: 'image',
         status: 'published',
+        failure_reason: null,
         caption: '',
         width: 1200,
         height: 800,

@@ -1,6 +1,12 @@
 import type { Item } from '../services/generatedApi';
 
-/** Explain the status `failed`. The API gives no cause: a worker refused the file, or used all its attempts on it. */
-export function describeProcessingFailure({ name }: Item): string {
-    return `We couldn't prepare ${name} for viewing.`;
+const FAILURE_CAUSES = {
+    file_damaged: 'The file is damaged or incomplete.',
+    server_error: 'Something went wrong on our side.',
+};
+
+/** Explain the status `failed`. */
+export function describeProcessingFailure({ name, failure_reason: reason }: Item): string {
+    const failure = `We couldn't prepare ${name} for viewing.`;
+    return reason ? `${failure} ${FAILURE_CAUSES[reason]}` : failure;
 }

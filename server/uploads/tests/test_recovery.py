@@ -127,6 +127,14 @@ def test_damaged_large_photo_fails_and_refunds_its_shot(event, guest_client, def
     assert (item.status, item.participant.shot_count) == ("failed", 0)
 
 
+def test_damaged_large_photo_has_the_reason_file_damaged(user_client, defer_decoding):
+    defer_decoding()
+
+    upload_file(user_client, content=create_photo()[:-1000])
+
+    assert user_client.get("/api/items/").data["results"][0]["failure_reason"] == "file_damaged"
+
+
 @pytest.mark.django_db(transaction=True)
 def test_uploader_is_notified_of_a_refunded_shot(event, guest_client, defer_decoding):
     defer_decoding()
@@ -194,16 +202,24 @@ def test_video_is_refused_without_ffmpeg(user_client):
     assert (response.data["code"], list_stored_paths()) == ("video_unavailable", set())
 
 
-def test_resuming_an_abandoned_step_returns_its_item_for_review(
-    event, guest_client, defer_decoding, stop_broker, resume_jobs
-):
+@pytest.fixture
+def abandoned_item(event, guest_client, defer_decoding, stop_broker, resume_jobs):
     defer_decoding()
     with stop_broker():
         upload_item(guest_client, event)
     ProcessingJob.objects.update(attempt_count=MAX_ATTEMPT_COUNT)
     resume_jobs()
+    return GalleryItem.objects.get()
 
+
+def test_abandoned_item_has_the_reason_server_error(guest_client, abandoned_item):
+    assert guest_client.get(f"/api/items/{abandoned_item.id}/").data["failure_reason"] == "server_error"
+
+
+def test_resuming_an_abandoned_step_returns_its_item_for_review(abandoned_item, resume_jobs):
     ProcessingJob.objects.update(attempt_count=0, retry_at=timezone.now())
+
     resume_jobs()
 
-    assert GalleryItem.objects.get().status == "pending"
+    abandoned_item.refresh_from_db()
+    assert (abandoned_item.status, abandoned_item.failure_reason) == ("pending", "")
