@@ -75,7 +75,7 @@ def locate_salient_region(rgb: np.ndarray) -> tuple[float, float] | None:
     """Return the centre of the pixels that differ most from the median color, if they form one compact region."""
     reduced = cv2.resize(rgb, (SALIENCY_MAP_EDGE, SALIENCY_MAP_EDGE), interpolation=cv2.INTER_AREA)
     # OpenCV's conversion would first build lookup tables for 0.1 s in each subprocess.
-    lab = np.dstack(Image.fromarray(reduced).convert("LAB").split()).astype(np.float32)
+    lab = np.dstack([np.asarray(band, np.float32) for band in Image.fromarray(reduced).convert("LAB").split()])
     saliency = np.linalg.norm(lab - np.median(lab, axis=(0, 1)), axis=2)
     positions = (np.argwhere(saliency >= np.percentile(saliency, SALIENT_PERCENTILE)) + 0.5) / SALIENCY_MAP_EDGE
     if positions.std(axis=0).max() > MAX_SUBJECT_SPREAD:
