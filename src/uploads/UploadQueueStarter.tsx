@@ -1,4 +1,4 @@
-import { Suspense, useEffect, type FC } from 'react';
+import { Suspense, useEffect, useRef, type FC } from 'react';
 
 import { useDeviceUserId } from '../hooks/useDeviceUserId';
 import { lazyWithRetry } from '../lazyWithRetry';
@@ -37,6 +37,7 @@ const UploadQueueStarter: FC = () => {
     const hasUnstoredUploads = uploads.some(isOnlyInMemory);
     const watchedUploads = uploads.filter(isProcessing).slice(0, MAX_WATCHER_COUNT);
     const isListOpen = useIsUploadListOpen();
+    const isShotCountEstimated = useRef(false);
 
     useUploadNotices();
 
@@ -63,17 +64,22 @@ const UploadQueueStarter: FC = () => {
 
     useUploadedItems(({ event_id: eventId }) => {
         if (eventId) {
-            // Keeps the number of shots left steady. The refetch corrects it for a duplicate, which costs no shot.
+            // Keeps the number of shots left steady. The refetch below corrects it for a duplicate or a refund.
             dispatch(
                 generatedApi.util.updateQueryData('getEvent', { eventId }, (event) => {
                     event.membership.shot_count += 1;
                 }),
             );
-            if (!uploadQueue.repository.getUploads().some(isAwaitingItem)) {
-                dispatch(generatedApi.util.invalidateTags(['events']));
-            }
+            isShotCountEstimated.current = true;
         }
     });
+
+    useEffect(() => {
+        if (isShotCountEstimated.current && !uploads.some(isAwaitingItem)) {
+            isShotCountEstimated.current = false;
+            dispatch(generatedApi.util.invalidateTags(['events']));
+        }
+    }, [uploads, dispatch]);
 
     return (
         <>
