@@ -17,8 +17,7 @@ const PROCESSING_ITEM = { id: 'item-1', name: 'clip.mp4', status: 'processing', 
 const FAILED_ITEM = { ...PROCESSING_ITEM, status: 'failed', failure_reason: 'file_damaged' };
 const PUBLISHED_ITEM = { ...PROCESSING_ITEM, status: 'published', url: '/media/clip.mp4' };
 const FAILURE_MESSAGE =
-    "We couldn't prepare clip.mp4 for viewing. The file is damaged or incomplete. " +
-    "Add it again, or try another copy. It didn't use a shot.";
+    "We couldn't prepare clip.mp4 for viewing. The file is damaged or incomplete. Try another copy. It didn't use a shot.";
 const UPLOAD = createUpload({ stage: 'complete', item: PROCESSING_ITEM });
 
 const store = createIndexedDbStore();
@@ -54,12 +53,20 @@ test('a failure shows a toast with the file name and what to do next', async () 
     expect(await screen.findByRole('alert')).toHaveTextContent(FAILURE_MESSAGE);
 });
 
-test('a server error is named as the cause', async () => {
+test('a server error asks for the same file again', async () => {
     const { onMessage } = await completeUpload();
 
     onMessage({ type: 'item.updated', item: { ...FAILED_ITEM, failure_reason: 'server_error' } });
 
-    expect(await screen.findByRole('alert')).toHaveTextContent('Something went wrong on our side.');
+    expect(await screen.findByRole('alert')).toHaveTextContent('Something went wrong on our side. Add it again.');
+});
+
+test('an item without a failure_reason gets no cause', async () => {
+    const { onMessage } = await completeUpload();
+
+    onMessage({ type: 'item.updated', item: { ...FAILED_ITEM, failure_reason: null } });
+
+    expect(await screen.findByRole('alert')).toHaveTextContent('clip.mp4 for viewing. Add it again.');
 });
 
 test('a failure marks the upload as failed', async () => {

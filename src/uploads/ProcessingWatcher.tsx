@@ -28,8 +28,9 @@ const ProcessingWatcher: FC<ProcessingWatcherProps> = ({ upload }) => {
 
     const recordResult = (item: Item) => {
         if (item.status === 'failed') {
+            const advice = item.failure_reason === 'file_damaged' ? 'Try another copy.' : 'Add it again.';
             const refundNote = upload.eventId ? " It didn't use a shot." : '';
-            const refusalMessage = `${describeProcessingFailure(item)} Add it again, or try another copy.${refundNote}`;
+            const refusalMessage = `${describeProcessingFailure(item)} ${advice}${refundNote}`;
             void uploadQueue.repository.updateUpload(upload, () => ({
                 stage: 'unavailable',
                 item: undefined,
