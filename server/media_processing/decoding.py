@@ -3,6 +3,7 @@
 from collections.abc import Iterator
 from concurrent.futures import ThreadPoolExecutor
 from contextlib import contextmanager
+from errno import EIO, ESTALE
 from threading import current_thread, main_thread
 from typing import IO
 
@@ -26,6 +27,8 @@ MAX_CONCURRENT_DECODE_PIXELS = 1 * PIXELS_PER_MEGAPIXEL
 JPEG_SCALING_FACTOR = 16
 # A HEIC takes three times as long and twice the memory, so a burst from iPhones would occupy every request thread.
 VIDEO_CODEC_COST_FACTOR = 4
+# A disk or a network file system causes these. A damaged file can cause others, such as EINVAL from a seek.
+STORAGE_ERROR_NUMBERS = (EIO, ESTALE)
 
 # malloc keeps freed memory for each thread. Decoding larger images in one thread bounds both the memory in use and
 # the memory that is kept.
@@ -62,6 +65,8 @@ def open_image(file: IO[bytes]) -> Iterator[Image.Image]:
         check_pixel_count(image.width * image.height, MAX_PHOTO_PIXELS)
         yield image
     except (OSError, SyntaxError, ValueError, EOFError, RuntimeError) as error:
+        if isinstance(error, OSError) and error.errno in STORAGE_ERROR_NUMBERS:
+            raise
         raise DamagedFileError from error
 
 

@@ -12,7 +12,7 @@ from django.utils import timezone
 from events.models import Participant
 from events.realtime import broadcast_membership_updated
 from gallery.models import FailureReason, GalleryItem, ItemStatus
-from media_processing.errors import InvalidMediaError, MissingProgramError
+from media_processing.errors import DamagedFileError, InvalidMediaError, MissingProgramError
 from uploads import photo_steps, video_steps
 from uploads.item_updates import update_item
 from uploads.models import IdempotencyRecord, ProcessingJob, ProcessingStep
@@ -81,7 +81,9 @@ def attempt_job(job: ProcessingJob) -> list[ProcessingStep] | None:
             return STEP_FUNCTIONS[ProcessingStep(job.step)](job)
     except InvalidMediaError as error:
         logger.warning("Step %s refused the file of item %s: %s", job.step, job.item_id, error.code)
-        fail_unprocessed_item(job.item, FailureReason.FILE_DAMAGED)
+        # The upload passed every other check in its request, so any other refusal is of a copy that a step made.
+        is_damaged = isinstance(error, DamagedFileError)
+        fail_unprocessed_item(job.item, FailureReason.FILE_DAMAGED if is_damaged else FailureReason.SERVER_ERROR)
         return []
     except (MissingProgramError, DiskFullError) as error:
         # The file is not the cause, so the attempt does not count.

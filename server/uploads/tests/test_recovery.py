@@ -16,8 +16,10 @@ from core.tests.sockets import open_socket, receive_messages
 from events.realtime import get_event_group
 from gallery.models import GalleryItem
 from media_processing.exiftool import exiftool
+from media_processing.limits import MAX_VIDEO_BYTES
 from media_processing.renditions import create_initial_renditions
 from media_processing.tests.samples import create_photo, create_video
+from media_processing.video_copies import write_playback_copy
 from uploads.jobs import MAX_ATTEMPT_COUNT
 from uploads.models import IdempotencyRecord, ProcessingJob
 from uploads.tests.requests import create_upload, list_stored_paths, send_chunk, upload_file, upload_item
@@ -133,6 +135,28 @@ def test_damaged_large_photo_has_the_reason_file_damaged(user_client, defer_deco
     upload_file(user_client, content=create_photo()[:-1000])
 
     assert user_client.get("/api/items/").data["results"][0]["failure_reason"] == "file_damaged"
+
+
+def test_playback_copy_over_the_size_limit_has_the_reason_server_error(user_client, monkeypatch):
+    def write_oversized_copy(video, output_path):
+        write_playback_copy(video, output_path)
+        os.truncate(output_path, MAX_VIDEO_BYTES + 1)
+
+    monkeypatch.setattr("uploads.video_steps.write_playback_copy", write_oversized_copy)
+
+    assert upload_item(user_client, content=create_video()).failure_reason == "server_error"
+
+
+@pytest.mark.parametrize("error_number", [errno.EIO, errno.ESTALE], ids=errno.errorcode.get)
+def test_large_photo_is_decoded_again_after_a_storage_error(user_client, defer_decoding, resume_jobs, error_number):
+    defer_decoding()
+    content = create_photo()
+    with patch("PIL.JpegImagePlugin.JpegImageFile.load_read", side_effect=OSError(error_number, "Read failed")):
+        upload_file(user_client, content=content)
+
+    resume_jobs()
+
+    assert GalleryItem.objects.get().status == "published"
 
 
 @pytest.mark.django_db(transaction=True)
