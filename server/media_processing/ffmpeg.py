@@ -1,6 +1,7 @@
 """Run ffmpeg and ffprobe on untrusted files."""
 
 import logging
+import re
 import subprocess
 from collections.abc import Sequence
 from errno import ENOSPC
@@ -14,6 +15,8 @@ logger = logging.getLogger(__name__)
 # ffmpeg exits with this status when SIGTERM or SIGINT stops it.
 INTERRUPTED_EXIT_STATUS = 255
 LOGGED_OUTPUT_LENGTH = 1000
+# A build without libx264 or zscale exits with the same status as for a damaged file.
+MISSING_COMPONENT_PATTERN = re.compile(rb"Unknown encoder|No such filter|Unrecognized option")
 
 
 def build_input_arguments(path: Path, media_format: MediaFormat) -> list[str]:
@@ -33,6 +36,7 @@ def run_program(program: str, arguments: Sequence[str], timeout_seconds: float) 
         raise OSError(ENOSPC, f"{program} has no disk space for its output.")
     if 0 < result.returncode < INTERRUPTED_EXIT_STATUS:
         logger.warning("%s exited with %d: %r", program, result.returncode, result.stderr[-LOGGED_OUTPUT_LENGTH:])
-        raise DamagedFileError
+        if not MISSING_COMPONENT_PATTERN.search(result.stderr):
+            raise DamagedFileError
     result.check_returncode()
     return result.stdout

@@ -16,6 +16,7 @@ from core.tests.sockets import open_socket, receive_messages
 from events.realtime import get_event_group
 from gallery.models import GalleryItem
 from media_processing.exiftool import exiftool
+from media_processing.ffmpeg import run_program
 from media_processing.limits import MAX_VIDEO_BYTES
 from media_processing.renditions import create_initial_renditions
 from media_processing.tests.samples import create_photo, create_video
@@ -224,6 +225,19 @@ def test_video_is_refused_without_ffmpeg(user_client):
         response = upload_file(user_client, content=content)
 
     assert (response.data["code"], list_stored_paths()) == ("video_unavailable", set())
+
+
+@pytest.mark.parametrize("arguments", [["-codec:v", "missing"], ["-filter:v", "missing"], ["-missing", "value"]])
+def test_video_is_transcoded_again_if_ffmpeg_lacks_a_component(user_client, resume_jobs, arguments):
+    def write_with_missing_component(video, output_path):
+        run_program("ffmpeg", ["-i", str(video.path), *arguments, "-f", "mp4", str(output_path)], timeout_seconds=10)
+
+    with patch("uploads.video_steps.write_playback_copy", write_with_missing_component):
+        upload_file(user_client, content=create_video())
+
+    resume_jobs()
+
+    assert GalleryItem.objects.get().status == "published"
 
 
 @pytest.fixture
