@@ -6,7 +6,7 @@ import type { Item } from '../services/generatedApi';
 
 declare module 'yet-another-react-lightbox' {
     interface SlideTypes {
-        /** A photo without renditions: its status is `processing` or `failed`. */
+        /** An item without renditions: its status is `processing` or `failed`. */
         placeholder: GenericSlide & { type: 'placeholder' };
     }
 }
@@ -14,9 +14,9 @@ declare module 'yet-another-react-lightbox' {
 export function buildSlide(item: Item, description: ReactNode): Slide {
     const common = { width: item.width, height: item.height, thumbnail: item.thumbnail_url ?? undefined, description };
     const poster = item.preview_url ?? common.thumbnail;
-    const src = item.url ?? poster;
-    if (item.file_type === 'image') {
-        return src ? { ...common, src, alt: describeItem(item) } : { ...common, type: 'placeholder' };
+    if (item.file_type === 'video' && item.url) {
+        return { ...common, type: 'video', poster, sources: [{ src: item.url, type: 'video/mp4' }] };
     }
-    return { ...common, type: 'video', poster, sources: item.url ? [{ src: item.url, type: 'video/mp4' }] : [] };
+    const src = item.url ?? poster;
+    return src ? { ...common, src, alt: describeItem(item) } : { ...common, type: 'placeholder' };
 }
