@@ -1,13 +1,19 @@
+import { execFileSync } from 'node:child_process';
 import { expect } from '@playwright/test';
 
 import { callApi, createEvent, signUp } from './support/api';
 import { unlockEvent } from './support/billing';
 import { test } from './support/fixtures';
-import { openEventAsGuest } from './support/guest';
+import { addFiles, openEventAsGuest } from './support/guest';
 import { chooseViewerAction, getCell, getGrid, getTiles, getViewer, uploadPhotos } from './support/items';
 
 function waitForPaint(page) {
     return page.evaluate(() => new Promise((resolve) => requestAnimationFrame(() => requestAnimationFrame(resolve))));
+}
+
+function createPortraitVideo() {
+    const ffmpegArguments = '-v error -f lavfi -i color=size=540x960:duration=0.2 -f webm -'.split(' ');
+    return { name: 'portrait.webm', mimeType: 'video/webm', buffer: execFileSync('ffmpeg', ffmpegArguments) };
 }
 
 test('live inserts and removals do not move a scrolled grid', async ({ page: host, openPage }) => {
@@ -99,6 +105,22 @@ test('a tile of a scrolled grid keeps the focus when the width changes', async (
 
     await expect(getCell(guest, items.at(-1))).not.toBeInViewport();
     await expect(getGrid(guest).locator(':focus')).toBeInViewport();
+});
+
+test("the viewer's toolbar and description do not overlap a portrait video", async ({ page: host, openPage }) => {
+    const { guest } = await openEventAsGuest(host, openPage);
+    await addFiles(guest, [createPortraitVideo()]);
+
+    await getTiles(guest).tap();
+
+    const viewer = getViewer(guest);
+    const videoBounds = await viewer.locator('video').boundingBox();
+    const buttonBounds = await viewer.getByRole('button', { name: 'Close' }).boundingBox();
+    const descriptionBounds = await viewer.getByText('Maya').boundingBox();
+    expect(videoBounds.y).toBeGreaterThanOrEqual(buttonBounds.y + buttonBounds.height);
+    expect(videoBounds.y + videoBounds.height).toBeLessThanOrEqual(descriptionBounds.y);
+    expect(videoBounds.height).toBeGreaterThan(guest.viewportSize().height / 2);
+    await expect(viewer.getByText('Maya')).toBeInViewport();
 });
 
 test("closing the viewer shows and focuses the last slide's tile", async ({ page: host, openPage }) => {

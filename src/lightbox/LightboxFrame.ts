@@ -3,6 +3,9 @@ import 'yet-another-react-lightbox/styles.css';
 import 'yet-another-react-lightbox/plugins/captions.css';
 import 'yet-another-react-lightbox/plugins/thumbnails.css';
 
+/** A 44 px button with 6 px above and below it. */
+const TOOLBAR_HEIGHT = 56;
+
 /** The element that the lightbox renders into, with the overrides of its styles. */
 export const LightboxFrame = styled('div')(({ theme }) => ({
     outline: 0,
@@ -38,11 +41,13 @@ export const LightboxFrame = styled('div')(({ theme }) => ({
         '@media (hover: none)': { '&:not(:focus-visible)': { opacity: 0 } },
     },
     '& .yarl__slide_description': { textShadow: '0 1px 3px black' },
-    // A video has its own controls along its lower edge.
+    // A video sits between the toolbar and the description. WebKit has native controls on its upper and lower edges.
+    '& .yarl__slide': { flexDirection: 'column' },
+    '& .yarl__video_container': { minHeight: 0, marginTop: TOOLBAR_HEIGHT },
     '& .yarl__video_container ~ .yarl__slide_description_container': {
-        inset: '24px 0 auto',
-        background: 'none',
-        pointerEvents: 'none',
+        '--yarl__slide_captions_container_padding': '8px 16px',
+        position: 'static',
+        alignSelf: 'stretch',
     },
     '@media (max-height: 480px)': { '& .yarl__thumbnails_container': { display: 'none' } },
     '& :fullscreen .yarl__thumbnails_container': { display: 'none' },
