@@ -23,6 +23,8 @@ test('a new event opens on a QR code that downloads as PNG and SVG', async ({ pa
     await page.goto('/events');
     await page.getByRole('main').getByRole('button', { name: 'Create Event' }).first().click();
     await page.getByLabel('Event name').fill('Picnic');
+    // WebKit needs this background to lighten the placeholder of an empty date input.
+    await expect(page.getByLabel('Date')).toHaveCSS('background-color', 'rgba(255, 255, 255, 0)');
     await page.keyboard.press('Enter');
     const joinUrl = await page.getByLabel('Join link').inputValue();
 
