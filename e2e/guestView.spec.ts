@@ -72,6 +72,7 @@ test('the served thumbnails are where the app then draws them', async ({ page, o
 
     await guest.reload({ waitUntil: 'commit' });
     await expect(guest.locator('#served-grid img').first()).toBeVisible();
+    await expect(guest.getByAltText('Crowdroll')).toHaveCSS('color', 'rgba(0, 0, 0, 0)');
     const servedBounds = await getBounds(guest.locator('#served-grid div'));
     await (await heldAppScript).continue();
 

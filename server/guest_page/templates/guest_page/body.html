@@ -8,6 +8,8 @@
 @media (prefers-color-scheme: dark) { #served-page:not([data-mode=light]) { --bar: #314049; --page: #202020; --text: #fff } }
 #served-page h1 { margin: 0; overflow: hidden; font: inherit; text-overflow: ellipsis }
 #served-page header { display: flex; align-items: center; gap: 12px; height: 56px; padding: 0 64px 0 12px; background: var(--bar); color: #fff; white-space: nowrap }
+{# Firefox paints the alt text of an image that is still loading. #}
+#served-page img { color: transparent }
 #served-splash { padding: 35vh 24px 0; text-align: center }
 #served-grid { position: absolute; inset: 100% 0 0; overflow: hidden scroll }
 #served-grid div { position: absolute; width: 0; height: 0; background: rgb(128 128 128 / 16%) }
