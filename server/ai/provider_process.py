@@ -28,7 +28,7 @@ logger = logging.getLogger(__name__)
 
 # About ten times what the largest request takes on an idle server. It includes the wait for earlier requests.
 TIMEOUT_SECONDS = 30.0
-# Twice the usual core count, because threads wait for the one face detector and the one decoder of large images.
+# Twice the usual core count, because threads wait for the face detectors and for the decoder of large images.
 MAX_THREAD_COUNT = 8
 # Lowers the subprocess's scheduling priority, so that uploads get the cores first.
 NICENESS = 10
