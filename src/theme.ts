@@ -50,6 +50,8 @@ export const theme = createTheme({
         MuiCssBaseline: {
             styleOverrides: {
                 body: { overflowWrap: 'break-word' },
+                // WebKit shows today's date in an empty input. Over MUI's transparent black, it looks like a value.
+                'input[type^=date]': { backgroundColor: '#fff0' },
                 // MUI ignores this preference, and sets the transitions of drawers and dialogs inline.
                 '@media (prefers-reduced-motion)': { '*': { transitionDuration: '0s !important' } },
             },

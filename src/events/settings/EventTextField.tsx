@@ -6,10 +6,6 @@ import type { EventFormValues } from './formValues';
 
 type EventTextFieldProps = TextFieldProps & { name: FieldPathByValue<EventFormValues, string> };
 
-// WebKit shows today's date in an empty date input, and lightens it only if the input's background is lighter than its
-// text. MUI's background is transparent black, so the placeholder would look like a value.
-const DATE_INPUT_STYLES = { '& input[type^="date"]': { backgroundColor: 'rgba(255, 255, 255, 0)' } };
-
 /** A text field bound to the enclosing event form. An error replaces its helper text. */
 const EventTextField: FC<EventTextFieldProps> = ({ name, helperText, ...textFieldProps }) => {
     const {
@@ -20,7 +16,6 @@ const EventTextField: FC<EventTextFieldProps> = ({ name, helperText, ...textFiel
     return (
         <TextField
             fullWidth
-            sx={DATE_INPUT_STYLES}
             {...textFieldProps}
             {...field}
             inputRef={ref}
